@@ -5,7 +5,7 @@ import { CrashBoundary } from './src/components/CrashBoundary';
 import { TapShield } from './src/components/TapShield';
 import { ToastHost } from './src/components/ToastHost';
 import { clearFiles } from './src/device/fileWriter';
-import { logFailureOf } from './src/device/log';
+import { logFailureOf } from './src/lib/log';
 import { AppNavigator } from './src/navigation/AppNavigator';
 import { NotebookProvider, useNotebook } from './src/notebook/NotebookProvider';
 import { loadFonts } from './src/theme/fonts';

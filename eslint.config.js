@@ -30,20 +30,39 @@ const forbid = (files, ...patterns) => ({
   rules: { 'no-restricted-imports': ['error', { patterns }] },
 });
 
-const aboveFeature = name =>
-  folders([
-    'navigation',
-    'features',
-    ...FEATURES.filter(other => other !== name),
-  ]);
-const ABOVE_NOTEBOOK = folders(['navigation', 'features', 'components']);
-const ABOVE_COMPONENTS = folders(['navigation', 'features', 'notebook']);
-const ABOVE_BASE = folders([
-  'navigation',
-  'features',
-  'notebook',
-  'components',
-]);
+/** From the top. A folder imports only from the rows below its own. */
+const LAYERS = [
+  ['navigation'],
+  FEATURES.map(name => `features/${name}`),
+  ['hooks'],
+  ['notebook', 'components'],
+  ['device', 'theme', 'constants'],
+  ['lib'],
+];
+
+/** The folders in which a .js file that is no hook has no React. */
+const PLAIN = /^(features|notebook|constants|lib)/;
+
+const layerRules = LAYERS.flatMap((layer, depth) =>
+  layer.flatMap(folder => {
+    const above = LAYERS.slice(0, depth + 1)
+      .flat()
+      .filter(other => other !== folder)
+      .map(other => other.replace('features/', '(features/)?'));
+    const patterns = [folders(above)];
+    if (folder !== 'device') {
+      patterns.push(DEVICE_LIBRARIES);
+    }
+    const rules = [forbid([`src/${folder}/**`], ...patterns)];
+    if (PLAIN.test(folder)) {
+      rules.push({
+        ...forbid([`src/${folder}/**/*.js`], ...patterns, REACT),
+        ignores: ['**/hooks/**'],
+      });
+    }
+    return rules;
+  }),
+);
 
 module.exports = [
   { ignores: ['android', 'ios', 'build', 'dist', '.expo', 'test-results'] },
@@ -82,21 +101,8 @@ module.exports = [
       ],
     },
   },
-  forbid(['App.jsx', 'src/navigation/**'], DEVICE_LIBRARIES),
-  ...FEATURES.flatMap(name => [
-    forbid([`src/features/${name}/**`], aboveFeature(name), DEVICE_LIBRARIES),
-    forbid(
-      [`src/features/${name}/{workbook,archive}/**`],
-      aboveFeature(name),
-      DEVICE_LIBRARIES,
-      REACT,
-    ),
-  ]),
-  forbid(['src/notebook/**/*.jsx'], ABOVE_NOTEBOOK, DEVICE_LIBRARIES),
-  forbid(['src/notebook/**/*.js'], ABOVE_NOTEBOOK, DEVICE_LIBRARIES, REACT),
-  forbid(['src/components/**'], ABOVE_COMPONENTS, DEVICE_LIBRARIES),
-  forbid(['src/{theme,constants}/**'], ABOVE_BASE, DEVICE_LIBRARIES),
-  forbid(['src/device/**'], ABOVE_BASE),
+  forbid(['App.jsx'], DEVICE_LIBRARIES),
+  ...layerRules,
   {
     files: ['**/*.web.js', 'e2e/**', 'bench/**'],
     languageOptions: { globals: globals.browser },

@@ -1,11 +1,11 @@
-import { charactersOf } from '../../src/notebook/characters';
+import { charactersOf } from '../../src/lib/characters';
 import {
   FIELDS,
   FIELD_LIMITS,
   findFault,
   tidyDraft,
 } from '../../src/notebook/customer';
-import { dialable } from '../../src/notebook/phone';
+import { dialable } from '../../src/notebook/phone/phone';
 import { customer } from '../support/customers';
 
 describe('rules', () => {

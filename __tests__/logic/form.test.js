@@ -1,12 +1,12 @@
 import fc from 'fast-check';
 import { isStrayTap, noteTyping } from '../../src/components/tapGuard';
+import { initialOf, tintOf } from '../../src/features/customers/card/tiles';
 import {
   changeField,
   fieldsToSave,
   isChanged,
   startForm,
 } from '../../src/features/customers/formRules';
-import { initialOf, tintOf } from '../../src/features/customers/tiles';
 import { customer } from '../support/customers';
 
 const NOW = new Date('2027-01-06T10:00:00-05:00');

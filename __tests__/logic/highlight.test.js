@@ -1,13 +1,12 @@
 import fc from 'fast-check';
-import { charactersOf } from '../../src/notebook/characters';
-import { FIELDS } from '../../src/notebook/customer';
+import { cardLines } from '../../src/features/customers/card/cardLines';
+import { widthOf } from '../../src/features/customers/card/textWidth';
+import { charactersOf } from '../../src/lib/characters';
+import { toRuns } from '../../src/lib/runs';
+import { FIELDS, mapFields } from '../../src/notebook/customer';
 import { fold, foldWithPlaces } from '../../src/notebook/search/fold';
-import {
-  highlightCard,
-  highlightRecord,
-} from '../../src/notebook/search/highlight';
+import { findMatches } from '../../src/notebook/search/highlight';
 import { createSearcher } from '../../src/notebook/search/search';
-import { widthOf } from '../../src/notebook/search/width';
 import cases from '../fixtures/cases.json';
 import { validCustomer } from '../support/arbitraries';
 import { customer } from '../support/customers';
@@ -30,7 +29,12 @@ const bracketed = lines =>
 
 function card(fields, query, room = ROOM) {
   const record = customer(fields);
-  return bracketed(highlightCard(record, marksFor(record, query), room));
+  return bracketed(cardLines(record, marksFor(record, query), room));
+}
+
+function highlightRecord(record, marks) {
+  const matches = findMatches(record, marks);
+  return mapFields(field => toRuns(record[field], matches[field]));
 }
 
 function detail(fields, query) {
@@ -47,7 +51,7 @@ describe('a card', () => {
       phone: '+44 7700 900123',
       note: 'Trim.',
     });
-    expect(highlightCard(customer(), null, ROOM).phone).toEqual([]);
+    expect(cardLines(customer(), null, ROOM).phone).toEqual([]);
   });
 
   test.each([
@@ -68,7 +72,7 @@ describe('a card', () => {
     const records = cases.customers.map(customer);
     const { groups, marks } = createSearcher('KR').search(records, query);
     const isMarked = record =>
-      Object.values(highlightCard(record, marks, ROOM))
+      Object.values(cardLines(record, marks, ROOM))
         .flat()
         .some(run => run.isMatch);
     expect(new Set(records.filter(isMarked))).toEqual(
@@ -133,7 +137,7 @@ describe('a card', () => {
       fc.property(filler, filler, room, (before, after, note) => {
         const record = customer({ comment: `${before}찾는말${after}` });
         const marks = marksFor(record, '찾는말');
-        const runs = highlightCard(record, marks, { ...ROOM, note }).note;
+        const runs = cardLines(record, marks, { ...ROOM, note }).note;
         const match = runs.findIndex(run => run.isMatch);
         const cut = after.trim().length > 1 ? '…' : '';
         const lead = charactersOf(textOf(runs.slice(0, match + 1)) + cut);
@@ -216,7 +220,7 @@ describe('a whole record', () => {
             fold(record[field]),
           );
         }
-        for (const lines of [fields, highlightCard(record, marks, ROOM)]) {
+        for (const lines of [fields, cardLines(record, marks, ROOM)]) {
           const runs = Object.values(lines).flat();
           expect(runs.some(run => run.isMatch)).toBe(marks !== null);
         }

@@ -1,4 +1,4 @@
-import { logFailure } from '../../src/device/log';
+import { logFailure } from '../../src/lib/log';
 
 function thrownBy(work) {
   try {

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { getCountries, getExampleNumber } from 'libphonenumber-js/min';
 import examples from 'libphonenumber-js/mobile/examples';
-import { withoutInvisible } from '../../src/notebook/characters';
+import { withoutInvisible } from '../../src/lib/characters';
 import { findFault } from '../../src/notebook/customer';
 import {
   cleanPhone,
@@ -9,7 +9,7 @@ import {
   digitsOf,
   findNumbers,
   groupDigits,
-} from '../../src/notebook/phone';
+} from '../../src/notebook/phone/phone';
 import cases from '../fixtures/cases.json';
 
 const casesWith = key => cases.phone.filter(each => each[key]);

@@ -1,7 +1,7 @@
 import { gunzipSync } from 'node:zlib';
 import fc from 'fast-check';
 import { strToU8, unzipSync } from 'fflate';
-import { writeZip } from '../../src/device/zipWriter';
+import { writeZip } from '../../src/lib/zipWriter';
 
 const NOW = new Date(2027, 0, 6, 9, 5);
 

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { breathe } from '../../src/device/pacing';
+import { yieldToUi } from '../../src/lib/pacing';
 import { customer } from './customers';
 import { createMemoryStorage } from './memoryStorage';
 import { openNotebook, recordsOf } from './notebooks';
@@ -13,7 +13,7 @@ export const listedKeys = storage =>
 /** Lets the removals and the spare, which no save waits for, catch up. */
 export async function background() {
   for (let turn = 0; turn < 6; turn++) {
-    await breathe();
+    await yieldToUi();
   }
 }
 

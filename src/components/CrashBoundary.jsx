@@ -1,12 +1,12 @@
 import { ErrorBoundary } from 'react-error-boundary';
 import { StyleSheet, View } from 'react-native';
 import { TEXT } from '../constants/text';
-import { logFailureOf } from '../device/log';
+import { logFailureOf } from '../lib/log';
 import { GUTTER } from '../theme/metrics';
 import { Button } from './Button';
 import { Message } from './Message';
 
-function Apology({ resetErrorBoundary }) {
+function CrashFallback({ resetErrorBoundary }) {
   return (
     <View style={styles.middle}>
       <Message isAlert title={TEXT.crash.title} detail={TEXT.crash.detail}>
@@ -23,7 +23,7 @@ function Apology({ resetErrorBoundary }) {
 export function CrashBoundary({ onReset, children }) {
   return (
     <ErrorBoundary
-      FallbackComponent={Apology}
+      FallbackComponent={CrashFallback}
       onError={logFailureOf('Drawing a screen')}
       onReset={onReset}
     >

@@ -1,5 +1,5 @@
 import { TEXT } from '../constants/text';
-import { logFailure } from '../device/log';
+import { logFailure } from '../lib/log';
 import { showErrorToast } from './ToastHost';
 
 /** Logs why a change was not stored, and tells the owner what to try. */

@@ -1,6 +1,6 @@
 import { TEXT } from '../constants/text';
 import { toTimestamp } from './dates';
-import { PHONE_LENGTH, cleanPhone } from './phone';
+import { PHONE_LENGTH, cleanPhone } from './phone/phone';
 
 /** In UTF-16 units, as a text input's maxLength counts. */
 export const FIELD_LIMITS = {

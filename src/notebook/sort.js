@@ -1,4 +1,4 @@
-import { mergeSort, partitionPoint } from './mergeSort';
+import { mergeSort, partitionPoint } from '../lib/mergeSort';
 
 // One collator for all: localeCompare builds a new one per call on Hermes. It
 // is slow to build, and a launch in any other order needs none.

@@ -1,11 +1,11 @@
-import { logFailure, logFailureOf } from '../device/log';
+import { logFailure, logFailureOf } from '../lib/log';
 import { stampCustomer } from './customer';
 import { findsNobody } from './search/result';
 import { createSearcher } from './search/search';
 import { placeRecord, sortRecords } from './sort';
 import { createDrafts } from './storage/drafts';
+import { createRepository } from './storage/repository';
 import { DEFAULT_SETTINGS } from './storage/settings';
-import { createShelf } from './storage/shelf';
 
 const OPENING = {
   /**
@@ -37,7 +37,7 @@ export const isWritable = ({ status }) => status === 'ready';
  * `region`.
  */
 export function createNotebook(device) {
-  const shelf = createShelf(device);
+  const repository = createRepository(device);
   const searcher = createSearcher(device.region);
   const listeners = new Set();
   let state = OPENING;
@@ -65,7 +65,8 @@ export function createNotebook(device) {
   }
 
   async function open() {
-    const { isWhole, settings, records, recoveredFrom } = await shelf.open();
+    const { isWhole, settings, records, recoveredFrom } =
+      await repository.open();
     publish({
       status: isWhole ? 'ready' : 'damaged',
       recoveredFrom: records.length > 0 ? recoveredFrom : null,
@@ -73,7 +74,9 @@ export function createNotebook(device) {
       records: sortRecords(records, settings.sortOrder),
     });
     if (isWhole) {
-      await shelf.settle().catch(logFailureOf('Storing what was recovered'));
+      await repository
+        .settle()
+        .catch(logFailureOf('Storing what was recovered'));
     }
   }
 
@@ -87,7 +90,7 @@ export function createNotebook(device) {
   async function saveCustomer(id, fields, opened) {
     const previous = state.records.find(record => record.id === id);
     const record = stampCustomer(id, fields, previous ?? opened, new Date());
-    await shelf.change(new Map([[id, record]]));
+    await repository.change(new Map([[id, record]]));
     const { sortOrder } = state.settings;
     const records = placeRecord(
       previous ? others(id) : state.records,
@@ -102,13 +105,13 @@ export function createNotebook(device) {
   }
 
   async function deleteCustomer(id) {
-    await shelf.change(new Map([[id, null]]));
+    await repository.change(new Map([[id, null]]));
     publish({ records: others(id) });
   }
 
   async function publishRestored(records) {
     if (waitingSettings) {
-      await shelf
+      await repository
         .saveSettings(waitingSettings)
         .catch(logFailureOf('Saving the settings'));
       waitingSettings = null;
@@ -123,17 +126,18 @@ export function createNotebook(device) {
   }
 
   async function replaceAll(records) {
-    await shelf.replace(records);
+    await repository.replace(records);
     await publishRestored(records);
   }
 
-  const readAll = () => (isWritable(state) ? state.records : shelf.readAgain());
+  const readAll = () =>
+    isWritable(state) ? state.records : repository.readAgain();
 
   async function merge(choose) {
     const current = await readAll();
     const chosen = await choose(current);
     const changes = new Map(chosen.map(record => [record.id, record]));
-    await shelf.change(changes);
+    await repository.change(changes);
     await publishRestored(
       current.filter(({ id }) => !changes.has(id)).concat(chosen),
     );
@@ -148,7 +152,7 @@ export function createNotebook(device) {
     if (!isWritable(state)) {
       waitingSettings = { ...waitingSettings, ...changes };
     }
-    const saved = isWritable(state) && shelf.saveSettings(changes);
+    const saved = isWritable(state) && repository.saveSettings(changes);
     // While the write is under way.
     const records = isResorted
       ? sortRecords(state.records, sortOrder)

@@ -1,15 +1,10 @@
 import { StyleSheet } from 'react-native';
+import { memoize } from '../lib/memoize';
 import { usePalette } from './palette';
 
 /** Makes a hook that returns the style sheet for the current palette. */
 export function themedStyles(describe) {
-  const sheets = new Map();
-  function sheetFor(palette) {
-    if (!sheets.has(palette)) {
-      sheets.set(palette, StyleSheet.create(describe(palette)));
-    }
-    return sheets.get(palette);
-  }
+  const sheetFor = memoize(palette => StyleSheet.create(describe(palette)));
   return function useStyles() {
     return sheetFor(usePalette());
   };

@@ -1,5 +1,5 @@
 import { TEXT } from '../../constants/text';
-import { charactersOf } from '../../notebook/characters';
+import { charactersOf } from '../../lib/characters';
 
 const FIRST_FEW = 3;
 const LONGEST_NAME = 20;

@@ -1,4 +1,4 @@
-import { charactersOf } from '../../notebook/characters';
+import { charactersOf } from '../../lib/characters';
 import { FIELD_LIMITS } from '../../notebook/customer';
 import {
   cleanPhone,
@@ -7,7 +7,7 @@ import {
   isNumberShaped,
   takeNumbers,
   toFieldForm,
-} from '../../notebook/phone';
+} from '../../notebook/phone/phone';
 
 const IN_ADDRESS = '[^\\s@<>()[\\],;:/|"]';
 const EMAIL = new RegExp(

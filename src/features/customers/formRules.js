@@ -1,5 +1,5 @@
 import { TEXT } from '../../constants/text';
-import { withoutInvisible } from '../../notebook/characters';
+import { withoutInvisible } from '../../lib/characters';
 import {
   FIELDS,
   FIELD_LIMITS,
@@ -8,7 +8,7 @@ import {
   tidyDraft,
 } from '../../notebook/customer';
 import { stampOf, withNewLine, withoutBareStamp } from '../../notebook/notes';
-import { cleanPhone, groupDigits } from '../../notebook/phone';
+import { cleanPhone, groupDigits } from '../../notebook/phone/phone';
 
 /*
  * A form has the `fields` as typed, the `initial` ones that count as unchanged,

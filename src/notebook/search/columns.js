@@ -1,4 +1,4 @@
-import { remembering } from '../remembering';
+import { memoize } from '../../lib/memoize';
 
 /*
  * One scan of a long string is several times quicker than a visit to each of
@@ -21,7 +21,7 @@ function toColumn(entries, part) {
 /** `columnOf(part)` joins a column when it is first asked for, or gives null. */
 export const toColumns = entries => ({
   entries,
-  columnOf: remembering(part => toColumn(entries, part)),
+  columnOf: memoize(part => toColumn(entries, part)),
 });
 
 /** The indexes of the entries with the clue, a string or a global pattern. */

@@ -1,4 +1,4 @@
-import { digitsOf } from '../phone';
+import { digitsOf } from '../phone/phone';
 import { fold } from './fold';
 
 /** In the order in which a card looks for a passage to show. */

@@ -1,5 +1,5 @@
-import { charactersOf, withPlainSigns } from '../characters';
-import { remembering } from '../remembering';
+import { charactersOf, withPlainSigns } from '../../lib/characters';
+import { memoize } from '../../lib/memoize';
 
 // Hangul and Chinese characters are already folded. Leaving them out spares
 // Android a call into Java, and keeps typed jamo from joining into syllables.
@@ -96,7 +96,7 @@ export function foldWithPlaces(text) {
     }
   }
 
-  const unitsOf = remembering(character => fold(character).split(''));
+  const unitsOf = memoize(character => fold(character).split(''));
   function addCharacter(character) {
     const folded = unitsOf(character);
     const start = position;

@@ -1,9 +1,6 @@
 import { mapFields } from '../customer';
-import { firstLineOf } from '../notes';
 import { NOTE_FIELDS } from './entry';
 import { foldWithPlaces } from './fold';
-import { passageOf } from './passage';
-import { toRuns } from './runs';
 import { hasForm } from './terms';
 
 /** The ways that find the record, the one that gave it its group first. */
@@ -25,72 +22,54 @@ function locate(terms, record, field) {
 const inOrder = lists =>
   [].concat(...lists).sort((a, b) => a.start - b.start || b.end - a.end);
 
-const unmarked = text => toRuns(text, []);
-
-/** The passage with the most terms among those that the card has yet to show. */
-function noteWith(hidden, terms, record, room) {
-  let best = null;
-  for (const field of NOTE_FIELDS) {
-    const found = locate(terms, record, field);
-    const wanted = found.filter(
-      (ranges, index) => hidden[index] && ranges.length > 0,
-    );
-    if (wanted.length > (best?.wanted.length ?? 0)) {
-      best = { field, found, wanted };
-    }
-    if (wanted.length === hidden.filter(Boolean).length) {
-      break;
-    }
-  }
-  return best && lineWith(record[best.field], best.found, best.wanted, room);
-}
-
-/** A line that shows the first match of each `wanted` list, or of the first. */
-function lineWith(text, found, wanted, room) {
-  const firsts = wanted.flatMap(ranges => inOrder([ranges]).slice(0, 1));
-  return firsts.length > 0
-    ? passageOf(text, inOrder(found), inOrder([firsts]), room)
-    : unmarked(text);
+/** A field's `ranges` to mark, and as `wanted` the first of each term to show. */
+function toMatch(field, found, shown = found) {
+  const wanted = shown.flatMap(ranges => inOrder([ranges]).slice(0, 1));
+  return wanted.length > 0
+    ? { field, ranges: inOrder(found), wanted: inOrder([wanted]) }
+    : null;
 }
 
 /**
- * A card's name, phone and note, each as runs of `{ text, isMatch }`. The note
- * is the first consultation line, unless the reason for the card lies in the
- * notes. Each line's first match is within its `room`, a width in em.
+ * Why a search lists the record: its matches in the `name` and the `phone`, and
+ * the `passage` of a note that has most of what those two leave unexplained.
+ * Each is `{ field, ranges, wanted }`, or null.
  */
-export function highlightCard(record, marks, room) {
-  const firstLine = unmarked(firstLineOf(record.consultation));
-  if (!marks) {
-    const [name, phone] = [record.name, record.phone].map(unmarked);
-    return { name, phone, note: firstLine };
+export function explainMatch(record, marks, noteFields = NOTE_FIELDS) {
+  const terms = (marks && waysTo(record, marks)[0]?.terms) ?? [];
+  if (terms.length === 0) {
+    return { name: null, phone: null, passage: null };
   }
-  const terms = waysTo(record, marks)[0]?.terms ?? [];
   const name = locate(terms, record, 'name');
   const phone = locate(terms, record, 'phone');
-  const hidden = terms.map(
-    (_, index) => name[index].length + phone[index].length === 0,
-  );
-  const note =
-    hidden.includes(true) && noteWith(hidden, terms, record, room.note);
+  const isHidden = (_, index) => name[index].length + phone[index].length === 0;
+  const hiddenCount = terms.filter(isHidden).length;
+  let passage = null;
+  for (const field of noteFields) {
+    const shownCount = passage?.wanted.length ?? 0;
+    if (shownCount < hiddenCount) {
+      const found = locate(terms, record, field);
+      const match = toMatch(field, found, found.filter(isHidden));
+      passage = match?.wanted.length > shownCount ? match : passage;
+    }
+  }
   return {
-    name: lineWith(record.name, name, name, room.name),
-    phone: lineWith(record.phone, phone, phone, room.phone),
-    note: note || firstLine,
+    name: toMatch('name', name),
+    phone: toMatch('phone', phone),
+    passage,
   };
 }
 
 /**
- * Each field's whole text as runs, with every match marked. A close match is
+ * Every match to mark, as `{ start, end }` ranges by field. A close match is
  * marked only where there is nothing nearer.
  */
-export function highlightRecord(record, marks) {
+export function findMatches(record, marks) {
   const ways = marks ? waysTo(record, marks) : [];
   const exact = ways.filter(({ group }) => group !== 'close');
   const shown = exact.length > 0 ? exact : ways.slice(0, 1);
   const terms = shown.flatMap(way => way.terms);
   return mapFields(field =>
-    terms.length > 0
-      ? toRuns(record[field], inOrder(locate(terms, record, field)))
-      : unmarked(record[field]),
+    terms.length > 0 ? inOrder(locate(terms, record, field)) : [],
   );
 }

@@ -1,12 +1,12 @@
+import { memoize } from '../../lib/memoize';
 import {
   MOST_DIGITS,
   SEPARATORS,
   digitsOf,
   parseNumber,
   stretchesIn,
-} from '../phone';
-import { remembering } from '../remembering';
-import { openingOf, spacedDigits, wholeNumber } from '../sameNumber';
+} from '../phone/phone';
+import { openingOf, spacedDigits, wholeNumber } from '../phone/sameNumber';
 import { hasForm, holds, rangesOf } from './terms';
 
 // Fewer have no other form, so the library is not asked about them.
@@ -53,7 +53,7 @@ function figuresRound(pattern, text) {
 function stretchForm(part, clue, find) {
   const digits = new RegExp(spacedDigits(clue), 'g');
   // The same date or pasted number may be in thousands of notes.
-  const rangesInFigures = remembering(figures =>
+  const rangesInFigures = memoize(figures =>
     stretchesIn(figures).flatMap(({ text, start }) =>
       shifted(find(text), start),
     ),

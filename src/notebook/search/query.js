@@ -1,4 +1,4 @@
-import { digitsOf, isNumberShaped, takeNumbers } from '../phone';
+import { digitsOf, isNumberShaped, takeNumbers } from '../phone/phone';
 import { withoutSeparators } from './entry';
 import { withoutVowelDots } from './hangul';
 import { numberForms } from './numbers';

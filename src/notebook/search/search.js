@@ -1,7 +1,7 @@
-import { createPacer } from '../../device/pacing';
-import { cleanPhone } from '../phone';
-import { remembering } from '../remembering';
-import { findByNumber } from '../sameNumber';
+import { memoize } from '../../lib/memoize';
+import { createPacer } from '../../lib/pacing';
+import { cleanPhone } from '../phone/phone';
+import { findByNumber } from '../phone/sameNumber';
 import { toColumns } from './columns';
 import { toEntry } from './entry';
 import { fold } from './fold';
@@ -25,12 +25,12 @@ export function createSearcher(region) {
 
   function release() {
     kept = {
-      entryOf: remembering(toEntry, new WeakMap()),
-      columnsOf: remembering(
+      entryOf: memoize(toEntry, new WeakMap()),
+      columnsOf: memoize(
         records => toColumns(records.map(entryOf)),
         new WeakMap(),
       ),
-      prepare: remembering(prepare, new WeakMap()),
+      prepare: memoize(prepare, new WeakMap()),
     };
   }
   release();

@@ -1,4 +1,4 @@
-import { logFailureOf } from '../../device/log';
+import { logFailureOf } from '../../lib/log';
 import { FIELDS } from '../customer';
 import { readValue } from './values';
 

@@ -1,4 +1,4 @@
-import { remembering } from '../remembering';
+import { memoize } from '../../lib/memoize';
 import { withoutRepeats } from './parts';
 import { readPart, repair, toRecords } from './records';
 import {
@@ -34,7 +34,7 @@ async function loadPart(stores, key) {
 
 /** Returns `loadParts(keys)`, which reads a part once however often it is named. */
 function partLoader(stores) {
-  const load = remembering(key => loadPart(stores, key));
+  const load = memoize(key => loadPart(stores, key));
   return keys => Promise.all(keys.map(load));
 }
 

@@ -1,5 +1,5 @@
-import { logFailureOf } from '../../device/log';
-import { breathe } from '../../device/pacing';
+import { logFailureOf } from '../../lib/log';
+import { yieldToUi } from '../../lib/pacing';
 import { keysOf } from './parts';
 import { readPart } from './records';
 import { CUSTOMERS_KEY, SETTINGS_KEY } from './values';
@@ -43,7 +43,7 @@ export function createMirror(spare) {
   return stored => {
     latest = stored;
     queue = queue
-      .then(breathe)
+      .then(yieldToUi)
       .then(() => stored === latest && copyTo(spare, stored, checked))
       .catch(logFailureOf('Writing the spare copy'));
   };

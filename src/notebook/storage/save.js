@@ -1,5 +1,5 @@
-import { logFailure, logFailureOf } from '../../device/log';
-import { createPacer } from '../../device/pacing';
+import { logFailure, logFailureOf } from '../../lib/log';
+import { createPacer } from '../../lib/pacing';
 import { applyChanges, keysOf, pack, recordsIn, toOneValue } from './parts';
 import { readPart } from './records';
 import { CUSTOMERS_KEY, PART_PREFIX, isPartKey } from './values';

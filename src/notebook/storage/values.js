@@ -1,4 +1,4 @@
-import { logFailure } from '../../device/log';
+import { logFailure } from '../../lib/log';
 
 export const SETTINGS_KEY = 'settings';
 export const CUSTOMERS_KEY = 'customers';

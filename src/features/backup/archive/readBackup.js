@@ -1,4 +1,4 @@
-import { createPacer } from '../../../device/pacing';
+import { createPacer } from '../../../lib/pacing';
 import { latestCopies } from '../../../notebook/copies';
 import { isTimestamp, respellTimestamp } from '../../../notebook/dates';
 import { SCHEMA_VERSION } from '../../../notebook/storage/settings';

@@ -1,6 +1,6 @@
 import { strToU8 } from 'fflate';
-import { createPacer } from '../../../device/pacing';
-import { writeZip } from '../../../device/zipWriter';
+import { createPacer } from '../../../lib/pacing';
+import { writeZip } from '../../../lib/zipWriter';
 import {
   formatFileStamp,
   isTimestamp,

@@ -2,7 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
-import { Fact } from '../../../components/Fact';
+import { LabelledValue } from '../../../components/LabelledValue';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
 import { formatDateTime } from '../../../notebook/dates';
@@ -20,7 +20,7 @@ export function RestorePreview({ job, onApply, onCancel }) {
       <AppText variant="title">
         {TEXT.backup.previewTitle(incoming.length)}
       </AppText>
-      <Fact
+      <LabelledValue
         label={TEXT.backup.madeAt}
         value={createdAt ? formatDateTime(createdAt) : TEXT.backup.unknownDate}
       />

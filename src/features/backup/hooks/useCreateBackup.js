@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { reportFailure } from '../../../components/reportFailure';
 import { showErrorToast } from '../../../components/ToastHost';
-import { useFileJob } from '../../../components/useFileJob';
 import { TEXT } from '../../../constants/text';
 import { FILE_TYPES } from '../../../device/fileTypes';
+import { useFileJob } from '../../../hooks/useFileJob';
 import { toTimestamp } from '../../../notebook/dates';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import { backupName, writeBackup } from '../archive/writeBackup';

@@ -1,11 +1,11 @@
 import { useCallback, useState } from 'react';
 import { reportFailure } from '../../../components/reportFailure';
 import { showErrorToast, showToast } from '../../../components/ToastHost';
-import { useOneAtATime } from '../../../components/useOneAtATime';
 import { TEXT } from '../../../constants/text';
 import { pickZip } from '../../../device/filePicker';
-import { logFailure, logFailureOf } from '../../../device/log';
-import { letScreenDraw } from '../../../device/pacing';
+import { useOneAtATime } from '../../../hooks/useOneAtATime';
+import { logFailure, logFailureOf } from '../../../lib/log';
+import { letScreenDraw } from '../../../lib/pacing';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import { LIMIT_BYTES, refusal } from '../archive/format';
 import { chooseMerged } from '../archive/merge';

@@ -2,8 +2,8 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useEffect, useRef } from 'react';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
-import { Fact } from '../../../components/Fact';
 import { Header } from '../../../components/Header';
+import { LabelledValue } from '../../../components/LabelledValue';
 import { Message } from '../../../components/Message';
 import { NotebookUnavailable } from '../../../components/NotebookUnavailable';
 import { Notice } from '../../../components/Notice';
@@ -67,7 +67,7 @@ export function BackupScreen() {
       )}
       {job.fault && <Message isAlert {...job.fault} />}
       <Card>
-        <Fact
+        <LabelledValue
           label={TEXT.backup.last}
           value={
             lastBackupAt ? formatDateTime(lastBackupAt) : TEXT.backup.never

@@ -4,9 +4,9 @@ import { AppText } from '../../../components/AppText';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
 import { formatDateTime } from '../../../notebook/dates';
-import { highlightCard } from '../../../notebook/search/highlight';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
+import { cardLines } from '../card/cardLines';
 import { CARD_GAP, CARD_PADDING, TILE_GAP } from '../hooks/useCardLayout';
 import { InitialTile } from './InitialTile';
 import { MarkedText } from './MarkedText';
@@ -21,7 +21,7 @@ export const CustomerCard = memo(function CustomerCard({
   onOpen,
 }) {
   const styles = useStyles();
-  const { name, phone, note } = highlightCard(record, marks, layout.room);
+  const { name, phone, note } = cardLines(record, marks, layout.room);
   const created = (
     <AppText variant="caption" tone="softInk" style={styles.date}>
       {formatDateTime(record.createdAt)}

@@ -1,7 +1,7 @@
 import { memo } from 'react';
 import { AppText } from '../../../components/AppText';
 import { themedStyles } from '../../../theme/themedStyles';
-import { initialOf, tintOf } from '../tiles';
+import { initialOf, tintOf } from '../card/tiles';
 
 export const TILE_SIZE = 40;
 

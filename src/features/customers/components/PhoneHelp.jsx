@@ -10,7 +10,7 @@ import {
   useNotebook,
   useNotebookValue,
 } from '../../../notebook/NotebookProvider';
-import { findNumbers } from '../../../notebook/phone';
+import { findNumbers } from '../../../notebook/phone/phone';
 import { SPACE, TOUCH } from '../../../theme/metrics';
 
 const MOST_SHOWN = 3;

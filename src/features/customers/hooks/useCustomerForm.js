@@ -1,9 +1,9 @@
 import { useCallback, useState } from 'react';
 import { reportFailure } from '../../../components/reportFailure';
 import { showToast } from '../../../components/ToastHost';
-import { useOneAtATime } from '../../../components/useOneAtATime';
 import { TEXT } from '../../../constants/text';
 import { createId } from '../../../device/ids';
+import { useOneAtATime } from '../../../hooks/useOneAtATime';
 import { FIELDS, findFault } from '../../../notebook/customer';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import {

@@ -13,7 +13,7 @@ import {
 } from '../../../notebook/NotebookProvider';
 import { hasRoomForVisit } from '../../../notebook/notes';
 import { isWritable } from '../../../notebook/store';
-import { CustomerFacts } from '../components/CustomerFacts';
+import { CustomerDetails } from '../components/CustomerDetails';
 
 /** Calls `leave` if the screen is showing, or else when it next is. */
 function whenShowing(navigation, leave) {
@@ -81,7 +81,7 @@ export function CustomerDetailScreen({ navigation, route }) {
 
   return (
     <Screen header={header}>
-      <CustomerFacts record={record}>
+      <CustomerDetails record={record}>
         <Button
           kind="danger"
           label={TEXT.detail.delete}
@@ -89,7 +89,7 @@ export function CustomerDetailScreen({ navigation, route }) {
           isDisabled={!canChange}
           onPress={() => setStep('asking')}
         />
-      </CustomerFacts>
+      </CustomerDetails>
       <ScreenFooter>
         <Button
           label={TEXT.detail.addNote}

@@ -4,8 +4,8 @@ import { Announcement } from '../../../components/Announcement';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
 import { Dialog } from '../../../components/Dialog';
-import { Fact } from '../../../components/Fact';
 import { Header, HeaderButton } from '../../../components/Header';
+import { LabelledValue } from '../../../components/LabelledValue';
 import { Screen, ScreenBody } from '../../../components/Screen';
 import { hideToast } from '../../../components/ToastHost';
 import { TEXT } from '../../../constants/text';
@@ -76,7 +76,7 @@ export function CustomerEditorScreen({ navigation, route: { params } }) {
               onChange={form.change}
             />
           ))}
-          <Fact
+          <LabelledValue
             label={TEXT.fields.createdAt}
             value={formatDateTime(record?.createdAt ?? form.openedAt)}
           >
@@ -85,7 +85,7 @@ export function CustomerEditorScreen({ navigation, route: { params } }) {
                 {TEXT.editor.stampedOnSave}
               </AppText>
             )}
-          </Fact>
+          </LabelledValue>
         </Card>
       </ScreenBody>
       {guard.isAsking && (

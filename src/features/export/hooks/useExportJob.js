@@ -1,8 +1,8 @@
 import { useMemo, useState } from 'react';
 import { showErrorToast } from '../../../components/ToastHost';
-import { useFileJob } from '../../../components/useFileJob';
 import { TEXT } from '../../../constants/text';
 import { FILE_TYPES } from '../../../device/fileTypes';
+import { useFileJob } from '../../../hooks/useFileJob';
 import { planExport } from '../planExport';
 import { buildWorkbook, workbookName } from '../workbook/buildWorkbook';
 

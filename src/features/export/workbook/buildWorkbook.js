@@ -1,4 +1,4 @@
-import { breathe, createPacer } from '../../../device/pacing';
+import { yieldToUi, createPacer } from '../../../lib/pacing';
 import { formatFileStamp } from '../../../notebook/dates';
 import { firstLineOf } from '../../../notebook/notes';
 import { finishParts } from './finish';
@@ -38,17 +38,17 @@ export async function buildWorkbook(
     await pace();
   }
   onProgress(LAID_OUT);
-  await breathe();
+  await yieldToUi();
 
   const plain = writeCells(sheet);
   onProgress(WRITTEN);
-  await breathe();
+  await yieldToUi();
 
   const parts = finishParts(plain, {
     header: pageHeader({ count, ...about }),
     footer: pageFooter(now),
   });
-  await breathe();
+  await yieldToUi();
 
   return zipParts(parts, now, share =>
     onProgress(WRITTEN + (1 - WRITTEN) * share),

@@ -1,4 +1,4 @@
-import { charactersOf } from '../../../notebook/characters';
+import { charactersOf } from '../../../lib/characters';
 import { wrap } from './wrapping';
 
 /** How many lines a piece may give up to end at a better place. */

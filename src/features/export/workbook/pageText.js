@@ -1,5 +1,5 @@
 import { TEXT } from '../../../constants/text';
-import { charactersOf } from '../../../notebook/characters';
+import { charactersOf } from '../../../lib/characters';
 import { formatDateTime } from '../../../notebook/dates';
 import { cleanLine, escapeCodes } from './cellValues';
 import { widthOf } from './fontMetrics';

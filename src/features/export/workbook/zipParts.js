@@ -1,5 +1,5 @@
 import { strToU8 } from 'fflate';
-import { writeZip } from '../../../device/zipWriter';
+import { writeZip } from '../../../lib/zipWriter';
 
 const CHUNK_UNITS = 12_000;
 

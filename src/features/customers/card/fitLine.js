@@ -1,6 +1,6 @@
-import { charactersOf } from '../characters';
-import { toRuns } from './runs';
-import { widthOf } from './width';
+import { charactersOf } from '../../../lib/characters';
+import { toRuns } from '../../../lib/runs';
+import { widthOf } from './textWidth';
 
 const ELLIPSIS = '…';
 const ELLIPSIS_WIDTH = widthOf(ELLIPSIS);
@@ -86,7 +86,7 @@ function lineAround(text, { start, end }) {
  * One line of the text as runs, with `ranges` marked. It shows the first of the
  * `wanted` ranges within `room` em, and as many of the others as fit with it.
  */
-export function passageOf(text, ranges, wanted, room) {
+export function fitLine(text, ranges, wanted, room) {
   const { start: first } = wanted[0];
   const fits = end =>
     measure(text.slice(first, end)) + 2 * ELLIPSIS_WIDTH <= room;

@@ -1,5 +1,5 @@
 /** `make`, called once for each key. A WeakMap lets the keys be collected. */
-export const remembering =
+export const memoize =
   (make, made = new Map()) =>
   key => {
     if (!made.has(key)) {

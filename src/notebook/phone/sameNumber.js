@@ -1,3 +1,4 @@
+import { memoize } from '../../lib/memoize';
 import {
   FEWEST_DIGITS,
   SEPARATORS,
@@ -8,7 +9,6 @@ import {
   signedDigits,
   trunkPrefixOf,
 } from './phone';
-import { remembering } from './remembering';
 
 // Every form of a number ends alike. Argentina's change the most, and keep six.
 const SHARED_DIGITS = 6;
@@ -60,7 +60,7 @@ export function wholeNumber(phone, region) {
     );
   }
 
-  return { tail: digits.slice(-shared), isSame: remembering(compare) };
+  return { tail: digits.slice(-shared), isSame: memoize(compare) };
 }
 
 /**

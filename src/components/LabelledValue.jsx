@@ -3,9 +3,9 @@ import { SPACE } from '../theme/metrics';
 import { AppText } from './AppText';
 
 /** A label above a read-only value. */
-export function Fact({ label, value, children }) {
+export function LabelledValue({ label, value, children }) {
   return (
-    <View style={styles.fact}>
+    <View style={styles.pair}>
       <AppText variant="label" tone="softInk">
         {label}
       </AppText>
@@ -15,4 +15,4 @@ export function Fact({ label, value, children }) {
   );
 }
 
-const styles = StyleSheet.create({ fact: { gap: SPACE.hair } });
+const styles = StyleSheet.create({ pair: { gap: SPACE.hair } });

@@ -2,13 +2,15 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useMemo, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Card } from '../../../components/Card';
-import { Fact } from '../../../components/Fact';
+import { LabelledValue } from '../../../components/LabelledValue';
 import { ScreenBody } from '../../../components/Screen';
 import { TEXT } from '../../../constants/text';
+import { toRuns } from '../../../lib/runs';
+import { mapFields } from '../../../notebook/customer';
 import { formatDateTime } from '../../../notebook/dates';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
-import { digitsOf } from '../../../notebook/phone';
-import { highlightRecord } from '../../../notebook/search/highlight';
+import { digitsOf } from '../../../notebook/phone/phone';
+import { findMatches } from '../../../notebook/search/highlight';
 import { SPACE } from '../../../theme/metrics';
 import { useRevealMatch } from '../hooks/useRevealMatch';
 import { InitialTile } from './InitialTile';
@@ -30,9 +32,12 @@ function findFirstMatch(runs) {
 }
 
 /** A customer's scrolling page, which opens at the search's first match. */
-export function CustomerFacts({ record, children }) {
+export function CustomerDetails({ record, children }) {
   const marks = useNotebookValue(state => state.result?.marks ?? null);
-  const runs = useMemo(() => highlightRecord(record, marks), [record, marks]);
+  const runs = useMemo(() => {
+    const matches = findMatches(record, marks);
+    return mapFields(field => toRuns(record[field], matches[field]));
+  }, [record, marks]);
   const first = findFirstMatch(runs);
   const scrollView = useRef(null);
   const { scrollProps, textProps } = useRevealMatch(scrollView, first.offset);
@@ -48,8 +53,8 @@ export function CustomerFacts({ record, children }) {
     }, [record]),
   );
 
-  const factFor = field => (
-    <Fact
+  const renderField = field => (
+    <LabelledValue
       key={field}
       label={TEXT.fields[field]}
       value={record[field] ? null : TEXT.detail.blank}
@@ -61,7 +66,7 @@ export function CustomerFacts({ record, children }) {
           {...(field === first.field && textProps)}
         />
       )}
-    </Fact>
+    </LabelledValue>
   );
 
   return (
@@ -77,17 +82,17 @@ export function CustomerFacts({ record, children }) {
           />
         </View>
         {digitsOf(record.phone) ? (
-          <Fact label={TEXT.fields.phone}>
+          <LabelledValue label={TEXT.fields.phone}>
             <PhoneLink phone={record.phone} runs={runs.phone} />
-          </Fact>
+          </LabelledValue>
         ) : (
-          factFor('phone')
+          renderField('phone')
         )}
-        {NOTES.map(factFor)}
+        {NOTES.map(renderField)}
       </Card>
       <Card style={styles.times}>
         {['createdAt', 'updatedAt'].map(field => (
-          <Fact
+          <LabelledValue
             key={field}
             label={TEXT.fields[field]}
             value={formatDateTime(record[field])}

@@ -1,4 +1,4 @@
-import { withPlainSigns } from './characters';
+import { withPlainSigns } from '../../lib/characters';
 
 /** The Phone field's limit. */
 export const PHONE_LENGTH = 20;

@@ -1,4 +1,4 @@
-import { logFailureOf } from '../../device/log';
+import { logFailureOf } from '../../lib/log';
 import { loadCustomers } from './load';
 import { createMirror } from './mirror';
 import { recordsIn, withoutRepeats } from './parts';
@@ -10,7 +10,7 @@ import { SETTINGS_KEY, SET_ASIDE_PREFIX, listKeys } from './values';
  * The notebook as the device holds it. Its caller makes one call at a time,
  * starting with `open`.
  */
-export function createShelf(device) {
+export function createRepository(device) {
   const { storage, spare, createId } = device;
   const mirror = spare ? createMirror(spare) : () => {};
   /** What `loadCustomers` gives and the `settings`, kept up with each write. */

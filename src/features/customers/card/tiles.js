@@ -1,4 +1,4 @@
-import { charactersOf, withoutInvisible } from '../../notebook/characters';
+import { charactersOf, withoutInvisible } from '../../../lib/characters';
 
 // A tag in brackets or a company mark, as in (주)가나다 or [단골] 김민지.
 const LEAD = /^(?:[([（【][^)\]）】]*[)\]）】]|[㈜㈔\s!-/:-@[-`{-~‘’“”★☆※·])+/;

@@ -1,5 +1,5 @@
 /** Lets the screen draw and taps through before more work starts. */
-export const breathe = () => new Promise(resolve => setTimeout(resolve, 0));
+export const yieldToUi = () => new Promise(resolve => setTimeout(resolve, 0));
 
 // Two frames, since a timer can fire before the frame that shows a spinner.
 const DRAW_MS = 34;
@@ -13,7 +13,7 @@ export function createPacer(sliceMs = 35) {
   let pauseAt = Date.now() + sliceMs;
   return async () => {
     if (Date.now() >= pauseAt) {
-      await breathe();
+      await yieldToUi();
       pauseAt = Date.now() + sliceMs;
     }
   };

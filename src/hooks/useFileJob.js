@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { writeFile } from '../device/fileWriter';
-import { logFailure } from '../device/log';
-import { letScreenDraw } from '../device/pacing';
+import { logFailure } from '../lib/log';
+import { letScreenDraw } from '../lib/pacing';
 import { useOneAtATime } from './useOneAtATime';
 
 /**
