@@ -51,19 +51,41 @@ function randomFrom(seed) {
 /**
  * Invented customers, oldest first: 70% Korean, with notes of 20 to 400
  * characters and 1% of 1,000 to 5,000. `isFull` fills both notes to the limit.
+ * With `hasVisits` each history is dated lines, the latest first.
  */
-export function seededCustomers(count, { seed = 1, isFull = false } = {}) {
+export function seededCustomers(
+  count,
+  { seed = 1, isFull = false, hasVisits = false } = {},
+) {
   const random = randomFrom(seed);
   const pick = list => list[random(list.length)];
   const digits = () => String(random(10_000)).padStart(4, '0');
 
   function note(vocabulary, length) {
     const pieces = [];
-    for (let size = 0; size < length; size += pieces.at(-1).length) {
+    for (
+      let size = 0;
+      size < length;
+      size += pieces[pieces.length - 1].length
+    ) {
       const word = random(16) ? pick(vocabulary) : `${1 + random(400)},000`;
       pieces.push(word + (random(7) ? ' ' : pick(['. ', '. ', '.\n'])));
     }
     return pieces.join('').slice(0, length).trim();
+  }
+
+  function history(vocabulary, length) {
+    let day = NEWEST;
+    const visits = Array.from(
+      { length: Math.ceil(length / 75) + random(8) },
+      () => {
+        day -= (7 + random(50)) * 86_400_000;
+        const date = new Date(day).toISOString().slice(0, 10);
+        return `${date} ${note(vocabulary, 6 + random(54))}`;
+      },
+    );
+    const firstNote = random(2) ? ['', note(vocabulary, 10 + random(70))] : [];
+    return visits.concat(firstNote).join('\n');
   }
 
   const records = Array.from({ length: count }, (_, index) => {
@@ -78,7 +100,7 @@ export function seededCustomers(count, { seed = 1, isFull = false } = {}) {
         : `${pick(FIRST)} ${pick(LAST)}`,
       phone: random(10) ? `010-${digits()}-${digits()}` : '',
       contact: random(10) < 4 ? `guest${digits()}@example.com` : '',
-      consultation: note(
+      consultation: (hasVisits ? history : note)(
         vocabulary,
         isFull ? FIELD_LIMITS.consultation : length,
       ),
