@@ -1,17 +1,15 @@
 import fc from 'fast-check';
 import { strFromU8, strToU8, unzipSync } from 'fflate';
+import { readBackup } from '../../src/features/backup/archive/readBackup';
+import { writeBackup } from '../../src/features/backup/archive/writeBackup';
 import {
   LIMIT_BYTES,
   LIMIT_RECORDS,
-} from '../../src/features/backup/archive/format';
-import { readBackup } from '../../src/features/backup/archive/readBackup';
-import {
-  checkBackupSize,
-  writeBackup,
-} from '../../src/features/backup/archive/writeBackup';
+  checkCapacity,
+} from '../../src/notebook/capacity';
 import {
   FIELDS,
-  findFault,
+  findBrokenRule,
   mapFields,
   FIELD_LIMITS,
   tidyDraft,
@@ -68,9 +66,9 @@ test('whatever the editor saves is restored exactly', async () => {
   await fc.assert(
     fc.asyncProperty(validCustomer, async typed => {
       const fields = tidyDraft(typed);
-      expect(FIELDS.filter(field => findFault(field, fields[field]))).toEqual(
-        [],
-      );
+      expect(
+        FIELDS.filter(field => findBrokenRule(field, fields[field])),
+      ).toEqual([]);
       const records = [stampCustomer(typed.id, fields, null, NOW)];
       expect(await outcomeOf(writeBackup(records, NOW))).toEqual(records);
     }),
@@ -201,7 +199,7 @@ describe('the limits', () => {
 
   test('over 10,000 records full of Korean fit, up to the last byte', async () => {
     expect(fullCount).toBeGreaterThan(10_000);
-    const check = count => checkBackupSize(Array(count).fill(full));
+    const check = count => checkCapacity([Array(count).fill(full)]);
     await expect(check(fullCount)).resolves.toBeUndefined();
     await expect(check(fullCount + 1)).rejects.toThrow('tooLarge');
   });

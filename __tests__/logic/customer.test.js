@@ -1,10 +1,6 @@
+import { findFault } from '../../src/features/customers/formRules';
 import { charactersOf } from '../../src/lib/characters';
-import {
-  FIELDS,
-  FIELD_LIMITS,
-  findFault,
-  tidyDraft,
-} from '../../src/notebook/customer';
+import { FIELDS, FIELD_LIMITS, tidyDraft } from '../../src/notebook/customer';
 import { dialable } from '../../src/notebook/phone/phone';
 import { customer } from '../support/customers';
 

@@ -70,3 +70,18 @@ test.each([
   expect(respellTimestamp(value)).toBe(stored);
   expect(isTimestamp(stored)).toBe(true);
 });
+
+test('a timestamp’s day is valid exactly when the calendar has it', () => {
+  for (const year of [1900, 1996, 2000, 2026, 2028, 2100]) {
+    for (let place = 0; place < 12 * 31; place++) {
+      const [month, day] = [Math.floor(place / 31), 1 + (place % 31)];
+      const text = [year, month + 1, day]
+        .map(part => String(part).padStart(2, '0'))
+        .join('-');
+      expect([text, isTimestamp(`${text}T00:00`)]).toEqual([
+        text,
+        new Date(year, month, day).getDate() === day,
+      ]);
+    }
+  }
+});

@@ -6,6 +6,7 @@ import { describeShortfalls } from '../../src/features/backup/describeShortfalls
 import customers from '../fixtures/format-1/customers.json';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { inOrderMade, openNotebook, recordsOf } from '../support/notebooks';
+import { background } from '../support/stored';
 
 // What owners have stored. Every later version must open these files unchanged.
 const read = name =>
@@ -34,6 +35,38 @@ test.each([
     lastBackupAt: '2026-12-31T09:00:00.000+09:00',
   });
 });
+
+// Both stores of a phone that has been through damage and Carry on.
+test.each([
+  ['phone-unread.json.gz', inParts, 0],
+  ['phone-repeats.json.gz', inParts, 0],
+  ['phone-drafts.json.gz', customers, 2],
+])(
+  '%s opens whole, and so does its spare alone',
+  async (name, expected, draftCount) => {
+    const phone = JSON.parse(gunzipSync(read(name)));
+    const [storage, spare] = [phone.storage, phone.spare].map(values =>
+      createMemoryStorage(values),
+    );
+    const notebook = await openNotebook(storage, spare);
+    await background();
+    const wiped = await openNotebook(
+      createMemoryStorage(),
+      createMemoryStorage(phone.spare),
+    );
+    for (const opened of [notebook, await openNotebook(storage), wiped]) {
+      expect(recordsOf(opened)).toEqual(inOrderMade(expected));
+      expect(opened.getState()).toMatchObject({
+        status: 'ready',
+        settings: { sortOrder: 'name' },
+      });
+    }
+    expect(await notebook.drafts.takeUnsaved(expected)).toHaveLength(
+      draftCount,
+    );
+    expect([...storage.values.keys()].join()).not.toContain('damaged');
+  },
+);
 
 test.each(['backup.zip', 'backup-by-python.zip'])(
   '%s restores unchanged',

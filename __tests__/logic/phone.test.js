@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { getCountries, getExampleNumber } from 'libphonenumber-js/min';
 import examples from 'libphonenumber-js/mobile/examples';
+import { findFault } from '../../src/features/customers/formRules';
 import { withoutInvisible } from '../../src/lib/characters';
-import { findFault } from '../../src/notebook/customer';
 import {
   cleanPhone,
   dialable,

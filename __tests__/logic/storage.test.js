@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { chooseMerged } from '../../src/features/backup/archive/merge';
+import { LIMIT_RECORDS } from '../../src/notebook/capacity';
 import { VALUE_LIMIT } from '../../src/notebook/storage/parts';
 import { customer, seededCustomers } from '../support/customers';
 import { createMemoryStorage } from '../support/memoryStorage';
@@ -248,6 +249,22 @@ test('an edit made with the clock set back survives a merge of an older backup',
   ]);
 });
 
+test('a save or a merge may fill a backup, but not overflow one', async () => {
+  const records = Array.from({ length: LIMIT_RECORDS - 2 }, () => customer());
+  const { storage, notebook } = await phoneWith(records);
+  await notebook.merge(() => [customer()]);
+  await add(notebook);
+  storage.writes.length = 0;
+  const refusal = { advice: expect.stringContaining('50000 records') };
+  await expect(add(notebook)).rejects.toMatchObject(refusal);
+  await expect(notebook.merge(() => [customer()])).rejects.toMatchObject(
+    refusal,
+  );
+  expect(storage.writes).toEqual([]);
+  await add(notebook, { ...records[0], comment: 'Still editable' });
+  expect(notebook.getState().records).toHaveLength(LIMIT_RECORDS);
+});
+
 describe('other versions', () => {
   const openWith = async (settings, records = []) => {
     const storage = createMemoryStorage({
@@ -264,7 +281,7 @@ describe('other versions', () => {
     ]);
     expect(notebook.getState()).toMatchObject({
       status: 'ready',
-      recoveredFrom: null,
+      recoveredFrom: 'parts',
     });
     await add(notebook);
     expect(await storedRecords(storage)).toContainEqual(record);

@@ -35,8 +35,7 @@ const NOT_A_BACKUP = 'This is not a backup from this app';
 const DAMAGED = 'This backup is damaged';
 const QUESTION = 'Did you save or send the backup file?';
 const FAILED = 'Backup failed, try again';
-const LIMITS =
-  'A backup holds up to 50000 records and 250 MB, zipped or unzipped.';
+const LIMITS = 'A notebook and its backup hold up to 50000 records and 250 MB.';
 const A_DATE = /^\d{4}-\d\d-\d\d \d\d:\d\d$/;
 
 const mine = [customer({ name: 'Mine' }), customer({ name: 'Mine too' })];
@@ -380,7 +379,9 @@ test('a merge too large to back up is refused', async () => {
   await pick(backupOf(many, {}, { level: 0 }), '49999 records to restore');
   await press('Merge');
   await confirm();
-  await findText('Not merged: the result would be too large to back up');
+  await findText(
+    'A notebook and its backup hold up to 50000 records and 250 MB.',
+  );
   await findText(LIMITS);
   expect(await stored()).toEqual(mine);
 });

@@ -19,9 +19,11 @@ import {
   type,
 } from '../support/app';
 import { customer } from '../support/customers';
+import { DAMAGE } from '../support/damage';
 import { phone } from '../support/phone';
 import { background, longNotes, partKeys, phoneWith } from '../support/stored';
 import { readWorkbook } from '../support/workbooks';
+import { backupOf } from '../support/zips';
 
 const hasAddButton = () =>
   screen.queryByRole('button', { name: 'Add customer' }) !== null;
@@ -62,6 +64,7 @@ test('the readable customers can be searched, exported and backed up, not change
 test('carrying on, once confirmed, allows changes again', async () => {
   await launchWithPartLost();
   await press('Carry on with these');
+  expect(screen.getByText(/Whatever is garbled is removed/)).toBeVisible();
   expect(phone.storage.writes).toEqual([]);
   await confirm();
   await eventually(() => expect(hasAddButton()).toBe(true));
@@ -77,6 +80,19 @@ test('a store with nothing readable is not shown as empty', async () => {
   expect(screen.queryByText(/No customers yet/)).toBeNull();
   expect(hasAddButton()).toBe(false);
   expect(phone.storage.writes).toEqual([]);
+});
+
+test('while customers cannot be read, only Replace all is offered', async () => {
+  phone.storage = (await phoneWith([customer()])).storage;
+  DAMAGE.unreadable(phone.storage, 'customers');
+  phone.picked = backupOf([customer()]);
+  await launch();
+  expect(screen.getByText(/restore a backup with Replace all/)).toBeVisible();
+  expect(screen.queryByText(/carry on/i)).toBeNull();
+  await openTab('Backup');
+  await press('Restore from backup');
+  await eventually(() => expect(button('Replace all')).toBeEnabled());
+  expect(screen.queryByRole('button', { name: 'Merge' })).toBeNull();
 });
 
 test('the owner is told when the spare copy was used', async () => {

@@ -5,6 +5,5 @@ import { showErrorToast } from './ToastHost';
 /** Logs why a change was not stored, and tells the owner what to try. */
 export function reportFailure(title, error) {
   logFailure(title, error);
-  const { spaceHint, restartHint } = TEXT.storage;
-  showErrorToast(title, error?.mayLackSpace ? spaceHint : restartHint);
+  showErrorToast(title, error?.advice ?? TEXT.storage.restartHint);
 }

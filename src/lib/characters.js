@@ -9,6 +9,14 @@ const CHARACTER =
  */
 export const charactersOf = text => text.split(CHARACTER).filter(Boolean);
 
+/** The longest start of the text with whole characters and up to `length` units. */
+export function truncate(text, length) {
+  let used = 0;
+  return charactersOf(text.slice(0, length + 2))
+    .filter(character => (used += character.length) <= length)
+    .join('');
+}
+
 // Unicode's own list of what takes no ink, and the blank Braille cell.
 const INVISIBLE = /[\p{Default_Ignorable_Code_Point}\u2800]/gu;
 const DASHES = /[\u2010-\u2015\u2212\u2e3a\u2e3b\ufe58\ufe63\uff0d]/g;

@@ -48,19 +48,22 @@ export function respellTimestamp(value) {
 }
 
 // The ranges are spelled out, since Hermes's Date.parse rolls month 13 over.
-const DAY = /(\d{4})-(0[1-9]|1[0-2])-(0[1-9]|[12]\d|3[01])/.source;
+const BY_FOUR = /(?:[02468][048]|[13579][26])/.source;
+const LEAP_DAY = `(?:\\d\\d(?!00)${BY_FOUR}|${BY_FOUR}00)-02-29`;
+const PAST_MONTH_END = /02-(?:29|3)|(?:0[469]|11)-31/.source;
+const MONTH_AND_DAY = /(?:0[1-9]|1[0-2])-(?:0[1-9]|[12]\d|3[01])/.source;
+const DAY = `(?:\\d{4}-(?!${PAST_MONTH_END})${MONTH_AND_DAY}|${LEAP_DAY})`;
 const MINUTE = /(?:[01]\d|2[0-3]):[0-5]\d/.source;
 const SECOND = /:[0-5]\d(?:\.\d+)?/.source;
-const TIMESTAMP = new RegExp(
-  `^${DAY}T${MINUTE}(?:${SECOND})?(Z|[+-]${MINUTE})?$`,
+
+// A launch checks every record, and on Hermes a miss takes half as long as a hit.
+const NO_TIMESTAMP = new RegExp(
+  `^(?!${DAY}T${MINUTE}(?:${SECOND})?(?:Z|[+-]${MINUTE})?$)`,
 );
 
-export function isTimestamp(value, { needsOffset = false } = {}) {
-  const parts = typeof value === 'string' && TIMESTAMP.exec(value);
-  if (!parts) {
-    return false;
-  }
-  const [, year, month, day, offset] = parts;
-  const daysInMonth = new Date(Date.UTC(year, month, 0)).getUTCDate();
-  return Number(day) <= daysInMonth && (Boolean(offset) || !needsOffset);
-}
+export const isTimestamp = value =>
+  typeof value === 'string' && !NO_TIMESTAMP.test(value);
+
+/** Whether a timestamp ends with Z or an offset such as +09:00. */
+export const hasOffset = time =>
+  time[time.length - 1] === 'Z' || '+-'.includes(time[time.length - 6]);

@@ -45,89 +45,50 @@ function compareNames(a, b) {
   return isHangulOrder(b, a) ? 1 : collate(a, b);
 }
 
-const timesOf = (records, field) =>
-  records.map(record => Date.parse(record[field]));
+// The id makes each order total, so it is the same after a restart.
+const newest = (a, b) =>
+  b.created - a.created || (a.record.id < b.record.id ? -1 : 1);
 
-/*
- * The engine's own sort, with no comparison to call back, puts the records
- * nearly in order. These give the indexes of the keys in that rough order.
- */
-function roughlyByTime(times, sign) {
-  const { length } = times;
-  // To the second, so that a time and an index fit exactly in one number.
-  const packed = new Float64Array(length);
-  times.forEach((time, index) => {
-    packed[index] = Math.floor((sign * time) / 1000 || 0) * length + index;
-  });
-  packed.sort();
-  return times.map((_, at) => ((packed[at] % length) + length) % length);
-}
-
-function roughlyByName(records, indexes) {
-  const byName = new Map();
-  indexes.forEach(index => {
-    const { name } = records[index];
-    if (!byName.has(name)) {
-      byName.set(name, []);
-    }
-    byName.get(name).push(index);
-  });
-  return [...byName.keys()].sort().flatMap(name => byName.get(name));
-}
-
-function newest(records) {
-  const created = timesOf(records, 'createdAt');
-  return {
-    created,
-    rough: () => roughlyByTime(created, -1),
-    // The id makes each order total, so it is the same after a restart.
-    compare: (a, b) =>
-      created[b] - created[a] || (records[a].id < records[b].id ? -1 : 1),
-  };
-}
-
-/** For some records: their `rough` order, and `compare` for two indexes. */
+/** Each compares two keys, as `toKey` makes them. */
 const ORDERS = {
   newest,
-  oldest(records) {
-    const { created, compare } = newest(records);
-    return {
-      rough: () => roughlyByTime(created, 1),
-      compare: (a, b) => compare(b, a),
-    };
-  },
-  name(records) {
-    const ties = newest(records);
-    return {
-      rough: () => roughlyByName(records, ties.rough()),
-      compare: (a, b) =>
-        compareNames(records[a].name, records[b].name) || ties.compare(a, b),
-    };
-  },
-  updated(records) {
-    const updated = timesOf(records, 'updatedAt');
-    return {
-      rough: () => roughlyByTime(updated, -1),
-      compare: (a, b) =>
-        updated[b] - updated[a] ||
-        newest([records[a], records[b]]).compare(0, 1),
-    };
-  },
+  oldest: (a, b) => newest(b, a),
+  name: (a, b) => compareNames(a.record.name, b.record.name) || newest(a, b),
+  updated: (a, b) => b.updated - a.updated || newest(a, b),
 };
 
 export const SORT_ORDERS = Object.keys(ORDERS);
 
+const toKey = (record, order) => ({
+  record,
+  created: Date.parse(record.createdAt),
+  updated: order === 'updated' && Date.parse(record.updatedAt),
+});
+
+/** Nearly the order of names, with no call to the collator. */
+function byCodeUnit(a, b) {
+  if (a.record.name === b.record.name) {
+    return newest(a, b);
+  }
+  return a.record.name < b.record.name ? -1 : 1;
+}
+
 export function sortRecords(records, order) {
-  const { rough, compare } = ORDERS[order](records);
-  return mergeSort(rough(), compare).map(index => records[index]);
+  const keys = records.map(record => toKey(record, order));
+  const sorted =
+    order === 'name'
+      ? mergeSort(keys.sort(byCodeUnit), ORDERS.name)
+      : keys.sort(ORDERS[order]);
+  return sorted.map(key => key.record);
 }
 
 /** A copy of `sorted` with `record` in its place. */
 export function placeRecord(sorted, record, order) {
+  const key = toKey(record, order);
   const place = partitionPoint(
     0,
     sorted.length,
-    index => ORDERS[order]([sorted[index], record]).compare(0, 1) < 0,
+    index => ORDERS[order](toKey(sorted[index], order), key) < 0,
   );
   return sorted.slice(0, place).concat(record, sorted.slice(place));
 }

@@ -1,4 +1,5 @@
 import { logFailure, logFailureOf } from '../lib/log';
+import { checkCapacity } from './capacity';
 import { stampCustomer } from './customer';
 import { findsNobody } from './search/result';
 import { createSearcher } from './search/search';
@@ -15,6 +16,8 @@ const OPENING = {
   status: 'opening',
   /** 'spare' or 'parts' until the owner has seen that a recovery took place. */
   recoveredFrom: null,
+  /** False if carrying on or a merge would erase a value that is only unread. */
+  canOverwrite: true,
   settings: DEFAULT_SETTINGS,
   /** Every customer, in the chosen sort. */
   records: [],
@@ -39,10 +42,10 @@ export const isWritable = ({ status }) => status === 'ready';
 export function createNotebook(device) {
   const repository = createRepository(device);
   const searcher = createSearcher(device.region);
+  const drafts = createDrafts(device.storage);
   const listeners = new Set();
   let state = OPENING;
   let queue = Promise.resolve();
-  let waitingSettings = null;
 
   function publish(changes) {
     const next = { ...state, ...changes };
@@ -65,15 +68,16 @@ export function createNotebook(device) {
   }
 
   async function open() {
-    const { isWhole, settings, records, recoveredFrom } =
+    const { isComplete, canOverwrite, settings, records, recoveredFrom } =
       await repository.open();
     publish({
-      status: isWhole ? 'ready' : 'damaged',
+      status: isComplete ? 'ready' : 'damaged',
+      canOverwrite,
       recoveredFrom: records.length > 0 ? recoveredFrom : null,
       settings,
       records: sortRecords(records, settings.sortOrder),
     });
-    if (isWhole) {
+    if (isComplete) {
       await repository
         .settle()
         .catch(logFailureOf('Storing what was recovered'));
@@ -85,18 +89,23 @@ export function createNotebook(device) {
     publish({ status: error?.status ?? 'failed' });
   }
 
-  const others = id => state.records.filter(record => record.id !== id);
+  const findRecord = id => state.records.find(record => record.id === id);
+
+  // By the engine's own search, since a filter would double the cost of a save.
+  function without(record) {
+    const { records } = state;
+    const index = records.indexOf(record);
+    return index < 0
+      ? records
+      : records.slice(0, index).concat(records.slice(index + 1));
+  }
 
   async function saveCustomer(id, fields, opened) {
-    const previous = state.records.find(record => record.id === id);
+    const previous = findRecord(id);
     const record = stampCustomer(id, fields, previous ?? opened, new Date());
-    await repository.change(new Map([[id, record]]));
+    await repository.change(previous, record);
     const { sortOrder } = state.settings;
-    const records = placeRecord(
-      previous ? others(id) : state.records,
-      record,
-      sortOrder,
-    );
+    const records = placeRecord(without(previous), record, sortOrder);
     // A search must not hide the customer who has just been added.
     const isHidden =
       !previous && findsNobody(searcher.search([record], state.query));
@@ -105,19 +114,16 @@ export function createNotebook(device) {
   }
 
   async function deleteCustomer(id) {
-    await repository.change(new Map([[id, null]]));
-    publish({ records: others(id) });
+    const record = findRecord(id);
+    await repository.change(record, null);
+    drafts.drop(id);
+    publish({ records: without(record) });
   }
 
-  async function publishRestored(records) {
-    if (waitingSettings) {
-      await repository
-        .saveSettings(waitingSettings)
-        .catch(logFailureOf('Saving the settings'));
-      waitingSettings = null;
-    }
+  function publishRestored(records) {
     publish({
       status: 'ready',
+      canOverwrite: true,
       recoveredFrom: null,
       records: sortRecords(records, state.settings.sortOrder),
       // An old search would hide what has just come in.
@@ -126,37 +132,35 @@ export function createNotebook(device) {
   }
 
   async function replaceAll(records) {
-    await repository.replace(records);
-    await publishRestored(records);
+    await repository.replaceAll(records);
+    publishRestored(records);
   }
 
-  const readAll = () =>
-    isWritable(state) ? state.records : repository.readAgain();
-
   async function merge(choose) {
-    const current = await readAll();
+    const isDamaged = !isWritable(state);
+    const current = isDamaged ? await repository.readAgain() : state.records;
     const chosen = await choose(current);
-    const changes = new Map(chosen.map(record => [record.id, record]));
-    await repository.change(changes);
-    await publishRestored(
-      current.filter(({ id }) => !changes.has(id)).concat(chosen),
-    );
+    const ids = new Set(chosen.map(({ id }) => id));
+    const records = current.filter(({ id }) => !ids.has(id)).concat(chosen);
+    if (chosen.length > 0) {
+      await checkCapacity([records]);
+    }
+    if (chosen.length > 0 || isDamaged) {
+      await repository.rewrite(records);
+    }
+    publishRestored(records);
     return chosen.length;
   }
 
-  // A damaged notebook takes no write, so there a setting waits until it does.
   async function changeSettings(changes) {
     const settings = { ...state.settings, ...changes };
     const { sortOrder } = settings;
-    const isResorted = sortOrder !== state.settings.sortOrder;
-    if (!isWritable(state)) {
-      waitingSettings = { ...waitingSettings, ...changes };
-    }
-    const saved = isWritable(state) && repository.saveSettings(changes);
+    const saved = repository.saveSettings(changes);
     // While the write is under way.
-    const records = isResorted
-      ? sortRecords(state.records, sortOrder)
-      : state.records;
+    const records =
+      sortOrder === state.settings.sortOrder
+        ? state.records
+        : sortRecords(state.records, sortOrder);
     await saved;
     publish({ settings, records });
   }
@@ -167,7 +171,7 @@ export function createNotebook(device) {
       () => open().catch(failToOpen),
     ),
     region: device.region,
-    drafts: createDrafts(device.storage),
+    drafts,
     findByNumber: searcher.findByNumber,
     getState: () => state,
     subscribe(listener) {
@@ -187,7 +191,7 @@ export function createNotebook(device) {
     replaceAll: records => enqueue(isOpen, () => replaceAll(records)),
     /**
      * `choose` gets the current records, and gives those to add or to put in
-     * place of the same id. Resolves with their number.
+     * place of the same id.
      */
     merge: choose => enqueue(isOpen, () => merge(choose)),
     /** Accepts a damaged notebook as it was read. */

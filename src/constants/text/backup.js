@@ -32,8 +32,6 @@ export const BACKUP_TEXT = {
     },
     failed: 'Backup failed, try again',
     dateNotSaved: 'The backup was made, but its date could not be saved',
-    limits: (count, mb) =>
-      `A backup holds up to ${records(count)} and ${mb} MB, zipped or unzipped.`,
     tooLargeToBackUp: 'Too much to fit in one backup',
 
     restore: 'Restore from backup',
@@ -82,13 +80,15 @@ export const BACKUP_TEXT = {
     unnamed: position => `Record ${position}`,
     idLabel: 'Its ID',
     faults: {
-      inField: (label, rule) => `${label} is not valid (${rule.toLowerCase()})`,
+      nameRequired: label => `${label} is required`,
+      phoneCharacters: label =>
+        `${label} is not valid (only digits, +, - and spaces)`,
       tooLong: (label, limit) => `${label} is over ${limit} characters`,
       notText: label => `${label} is not stored as text`,
       twoValues: label => `${label} is there twice, with different text`,
-      badId: 'Its ID is missing or not valid',
+      badId: label => `${label} is missing or not valid`,
       badTime: label => `${label} is not a real date and time`,
-      noZone: 'Created has no time zone',
+      noZone: label => `${label} has no time zone`,
     },
     repeated: count => `${counted(count, 'repeated record')} will be skipped`,
     repeatReason: 'Listed again, and the latest copy is kept',
@@ -130,6 +130,5 @@ export const BACKUP_TEXT = {
     restored: (count, skipped) => `Restored ${count}, skipped ${skipped}`,
     kept: count => `${count} already up to date on this phone`,
     restoreFailed: 'Restore failed, nothing was changed',
-    tooLargeToMerge: 'Not merged: the result would be too large to back up',
   },
 };

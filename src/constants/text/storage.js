@@ -1,25 +1,26 @@
-import { customers } from './counts';
+import { customers, records } from './counts';
 
 export const STORAGE_TEXT = {
   storage: {
     opening: 'Opening your customers',
     spaceHint: 'The phone may be full. Free some space and try again.',
     restartHint: 'Try again, or close the app and open it again.',
-    noName: 'No name',
+    limits: (count, mb) =>
+      `A notebook and its backup hold up to ${records(count)} and ${mb} MB.`,
 
-    damaged: (count, hasUsedSpare) => ({
+    damaged: ({ count, hasUsedSpare, canOverwrite }) => ({
       title:
         count === 0
           ? 'Your customers could not be read'
           : `Only ${customers(count)} could be read`,
-      detail: `${hasUsedSpare ? 'The spare copy on this phone was used. ' : ''}Nothing has been removed. First close the app and open it again. If that does not help, restore a backup, or carry on from the list. Until then nothing can be changed.`,
+      detail: `${hasUsedSpare ? 'The spare copy on this phone was used. ' : ''}Nothing has been removed. First close the app and open it again. If that does not help, restore a backup${canOverwrite ? ', or carry on from the list' : ' with Replace all'}. Until then nothing can be changed.`,
     }),
     carryOn: count =>
       count === 0 ? 'Carry on without them' : 'Carry on with these',
     askCarryOn: count => ({
       title: `Carry on with ${customers(count)}?`,
       detail:
-        'Any others will stay missing. If you have a backup, you can merge it later.',
+        'Whatever is garbled is removed for good, and its customers stay missing. If you have a backup, you can merge it later.',
       confirmLabel: 'Carry on',
     }),
     carryOnFailed: 'Could not carry on',

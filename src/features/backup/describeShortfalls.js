@@ -1,5 +1,6 @@
 import { TEXT } from '../../constants/text';
 import { charactersOf } from '../../lib/characters';
+import { FIELD_LIMITS } from '../../notebook/customer';
 
 const FIRST_FEW = 3;
 const LONGEST_NAME = 20;
@@ -14,6 +15,9 @@ function shorten(text) {
   const shown = characters.slice(0, LONGEST_NAME).join('');
   return characters.length > LONGEST_NAME ? `${shown}…` : shown;
 }
+
+const describeFault = ({ key, rule }) =>
+  WORDS.faults[rule](TEXT.fields[key] ?? WORDS.idLabel, FIELD_LIMITS[key]);
 
 function listed(title, items, describe) {
   const lines = items.slice(0, FIRST_FEW).map(describe);
@@ -38,7 +42,10 @@ export function describeShortfalls(backup) {
       WORDS.invalid(invalid.length),
       invalid,
       ({ name, position, fault }) =>
-        WORDS.withReason(shorten(name) || WORDS.unnamed(position), fault),
+        WORDS.withReason(
+          shorten(name) || WORDS.unnamed(position),
+          describeFault(fault),
+        ),
     ),
     listed(WORDS.repeated(repeated.length), repeated, ({ name }) =>
       WORDS.withReason(shorten(name), WORDS.repeatReason),

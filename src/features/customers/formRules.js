@@ -3,7 +3,7 @@ import { withoutInvisible } from '../../lib/characters';
 import {
   FIELDS,
   FIELD_LIMITS,
-  findFault,
+  findBrokenRule,
   mapFields,
   tidyDraft,
 } from '../../notebook/customer';
@@ -138,6 +138,14 @@ export function fieldsToSave(form, record, region) {
   return fields.phone === record?.phone
     ? fields
     : { ...fields, phone: groupDigits(fields.phone, region) };
+}
+
+/** The message for typed text that breaks its field's rule, or null. */
+export function findFault(field, text) {
+  const rule = findBrokenRule(field, text);
+  return rule === 'tooLong'
+    ? TEXT.rules.tooLong(FIELD_LIMITS[field])
+    : rule && TEXT.rules[rule];
 }
 
 /**

@@ -1,6 +1,6 @@
 import { logFailureOf } from '../../lib/log';
 import { FIELDS } from '../customer';
-import { readValue } from './values';
+import { parse, readValue } from './values';
 
 const DRAFT_KEY = 'draft';
 
@@ -29,9 +29,9 @@ export function createDrafts(storage) {
   let timer = null;
 
   const loaded = readValue(storage, DRAFT_KEY)
-    .then(({ value }) =>
+    .then(({ json }) =>
       []
-        .concat(value)
+        .concat(parse(json))
         .filter(draft => isDraft(draft) && !drafts.has(draft.id))
         .forEach(draft => drafts.set(draft.id, draft)),
     )

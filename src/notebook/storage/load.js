@@ -1,137 +1,149 @@
 import { memoize } from '../../lib/memoize';
-import { withoutRepeats } from './parts';
-import { readPart, repair, toRecords } from './records';
-import {
-  CUSTOMERS_KEY,
-  isPartKey,
-  listKeys,
-  readValue,
-  toPartList,
-} from './values';
+import { latestCopies } from '../copies';
+import { recordsIn } from './parts';
+import { readCustomers } from './readCustomers';
+import { repairRecord } from './repair';
+import { CUSTOMERS_KEY, isPartKey, listKeys } from './values';
 
-async function readEitherCopy({ storage, spare }, key) {
-  const main = await readPart(storage, key);
-  if (main.isWhole) {
-    return repair(main, () => readPart(spare, key));
-  }
-  const copy = await readPart(spare, key);
-  const hasFailed = main.hasFailed || copy.hasFailed;
-  return copy.isWhole || copy.records.length > main.records.length
-    ? { ...copy, hasFailed, isFromSpare: true }
-    : { ...main, hasFailed };
-}
+const isValid = value => value.isComplete && value.invalid.length === 0;
 
-/** A part keeps its `key` only if that still stands for its records. */
-async function loadPart(stores, key) {
-  const part = await readEitherCopy(stores, key);
-  const isKept = part.isWhole && (part.isFromSpare || !part.isMended);
-  return {
-    ...part,
-    key: isKept ? key : null,
-    unreadKey: part.hasFailed && !part.isWhole ? key : null,
-  };
-}
+const hasRecords = value => value.valid.length + value.invalid.length > 0;
 
-/** Returns `loadParts(keys)`, which reads a part once however often it is named. */
-function partLoader(stores) {
-  const load = memoize(key => loadPart(stores, key));
-  return keys => Promise.all(keys.map(load));
-}
+const hasRepeats = records =>
+  new Set(records.map(({ id }) => id)).size < records.length;
 
-/** A customers value, as `readValue` gave it, with the parts that it leads to. */
-async function follow(read, loadParts, readPlain) {
-  const list = toPartList(read);
-  const [parts, retried] = list
-    ? await Promise.all([list.parts, list.unread].map(loadParts))
-    : [[await readPlain(toRecords(read))], []];
-  const isWhole = parts.every(part => part.isWhole);
-  return { ...read, isList: list !== null, isWhole, parts, retried };
-}
+const keysNamedBy = ({ list }) => (list ? list.parts.concat(list.unread) : []);
 
-const unreadKeys = parts => parts.map(part => part.unreadKey).filter(Boolean);
+const isCompleteIn = (values, key) =>
+  values.some(value => value.key === key && value.isComplete);
 
-const hasUsedSpare = parts =>
-  parts.some(part => part.isFromSpare && part.records.length > 0);
-
-function takeAsListed({ parts, retried }) {
-  const returned = retried.filter(part => part.isWhole);
-  const found = parts.concat(returned);
-  const hasReturned = returned.length > 0;
-  const isRecovered = hasReturned || found.some(part => part.isMended);
-  return {
-    parts: hasReturned ? withoutRepeats(found) : parts,
-    unread: unreadKeys(retried),
-    isWhole: true,
-    recoveredFrom: hasUsedSpare(found) ? 'spare' : isRecovered ? 'parts' : null,
-  };
-}
-
-/**
- * With no list to trust, takes every customer from every value in both stores.
- * That may bring back one who was just deleted, but never leaves one out.
- */
-function gather(main, copy, loose) {
-  // The spare comes first, since a damaged record may tie with its sound copy.
-  const found = [
-    ...new Set(
-      [copy.parts, main.parts, loose, copy.retried, main.retried].flat(),
-    ),
-  ];
-  const unread = unreadKeys(found);
-  // After a failed read the main store may hold more than was found.
-  const hasFailed = main.hasFailed || unread.length > 0;
-  const isOnlyListLost =
-    !main.isList &&
-    !main.json?.startsWith('[') &&
-    !copy.isList &&
-    loose.some(part => !part.isFromSpare) &&
-    loose.every(part => part.isWhole);
-  // A spare that lacks a listed part, and has others in its place, is stale.
-  const isCopyCurrent = !main.isList || !hasUsedSpare(copy.parts);
-  const isRecovered = (copy.isWhole && isCopyCurrent) || isOnlyListLost;
-  return {
-    parts: withoutRepeats(found),
-    unread,
-    isWhole: !hasFailed && isRecovered,
-    isAbsent: main.isMissing && copy.isMissing && loose.length === 0,
-    recoveredFrom: hasUsedSpare(found) ? 'spare' : isRecovered ? 'parts' : null,
-    unparsed: main.isList || isRecovered ? null : main.json,
-  };
-}
-
-/**
- * Every customer that can be read, as `parts`. `keys` are the main store's.
- *
- * - `isWhole`: no customer is known to be missing.
- * - `isAbsent`: neither store holds any value with customers.
- * - `recoveredFrom`: 'spare', 'parts' or null.
- * - `unread`: the keys of parts whose read failed, to try again at each launch.
- * - `json`: the customers value. It is also `unparsed` if it may hold more.
- */
-export async function loadCustomers(stores, keys) {
-  const { storage, spare } = stores;
-  const loadParts = partLoader(stores);
-  const readCopy = () => readValue(spare, CUSTOMERS_KEY);
-  const main = await follow(
-    await readValue(storage, CUSTOMERS_KEY),
-    loadParts,
-    plain => repair(plain, () => readCopy().then(toRecords)),
+const unreadAmong = values =>
+  values.filter(
+    ({ key, hasFailed }) => hasFailed && !isCompleteIn(values, key),
   );
-  if (main.isWhole) {
-    return { ...takeAsListed(main), json: main.json };
+
+/** Reads each value once. Those in `values` have been read already. */
+function createReader({ storage, spare }, values) {
+  async function read(store, key) {
+    const isIt = value => value.store === store && value.key === key;
+    if (!values.some(isIt)) {
+      values.push(await readCustomers(store, key));
+    }
+    return values.find(isIt);
   }
-  const copy = await follow(await readCopy(), loadParts, plain => ({
-    ...plain,
-    isFromSpare: true,
+  const readBoth = keys =>
+    Promise.all(keys.flatMap(key => [read(storage, key), read(spare, key)]));
+  return { read, readBoth };
+}
+
+/** The notebook as `main` has it or lists it, or null unless all of that is valid. */
+async function followList({ storage, spare }, { read, readBoth }, main) {
+  async function readEither(key) {
+    const own = await read(storage, key);
+    return isValid(own) ? own : read(spare, key);
+  }
+  const listed = await Promise.all(main.list?.parts.map(readEither) ?? [main]);
+  const retried = await readBoth(main.list?.unread ?? []);
+  const parts = listed.map(({ store, key, valid }) => ({
+    key: store === storage && main.list ? key : null,
+    records: valid,
   }));
-  const looseKeys = new Set([
-    ...(await keys),
-    ...(copy.isWhole ? [] : await listKeys(spare)),
-  ]);
-  // A damaged part that a sound list leaves out is one that the owner gave up.
-  const hasList = main.isList || copy.isWhole;
-  const loose = (await loadParts([...looseKeys].filter(isPartKey))).filter(
-    part => !hasList || part.isWhole || part.hasFailed,
+  if (
+    !listed.every(isValid) ||
+    retried.some(hasRecords) ||
+    hasRepeats(recordsIn(parts))
+  ) {
+    return null;
+  }
+  const isStored = listed.every(({ store }) => store === storage);
+  return {
+    parts,
+    unread: unreadAmong(retried),
+    isComplete: true,
+    isStored,
+    canOverwrite: true,
+    recoveredFrom: isStored ? null : 'spare',
+  };
+}
+
+/** Each id's latest copy in `values`: on a tie the valid one, then the first. */
+function latestIn(values, createId) {
+  const repaired = values.flatMap(value => value.invalid).map(repairRecord);
+  const records = values.flatMap(value => value.valid).concat(repaired);
+  // A record that has lost its id takes its other copy's, or else a new one.
+  const originOf = ({ createdAt, name }) => createdAt + name;
+  const ids = records.flatMap(each =>
+    each.id ? [[originOf(each), each.id]] : [],
   );
-  return { ...gather(main, copy, loose), json: main.json };
+  const idOf = memoize(() => createId(), new Map(ids));
+  return latestCopies(
+    records.map(each =>
+      each.id ? each : { ...each, id: idOf(originOf(each)) },
+    ),
+  );
+}
+
+/**
+ * Takes every customer from every value in both stores. That may bring back one
+ * who was just deleted, but never leaves one out.
+ */
+async function recover({ storage, spare, createId }, { read, readBoth }, main) {
+  const copy = await read(spare, CUSTOMERS_KEY);
+  const listings = await Promise.all([storage, spare].map(listKeys));
+  const keys = new Set(
+    [keysNamedBy(main), keysNamedBy(copy), ...listings].flat(),
+  );
+  const parts = await readBoth([...keys].filter(isPartKey));
+  const values = [main, ...parts, copy];
+  const latest = latestIn(values, createId);
+
+  const isFound = key => isCompleteIn(parts, key);
+  const hasAllOf = value =>
+    value.list?.parts.every(isFound) ?? value.isComplete;
+  const isIntact = value => value.isComplete || value.list !== null;
+  const hasFailed = main.hasFailed || copy.hasFailed || listings.includes(null);
+  const isOnlyListLost =
+    parts.length > 0 && ![main, copy].some(({ json }) => json?.startsWith('['));
+  const isComplete = isIntact(main)
+    ? hasAllOf(main)
+    : !hasFailed &&
+      parts.every(({ key }) => isFound(key)) &&
+      (hasAllOf(copy) || isOnlyListLost);
+  const isFromSpare = values.some(
+    ({ store, valid }) =>
+      store === spare && valid.some(each => latest.has(each)),
+  );
+  return {
+    parts: [{ records: [...latest] }],
+    unread: unreadAmong(parts),
+    isComplete,
+    isAbsent: !hasFailed && values.every(value => value.isMissing),
+    canOverwrite: !hasFailed || isIntact(main) || hasAllOf(copy),
+    recoveredFrom: isFromSpare ? 'spare' : 'parts',
+    values,
+  };
+}
+
+/**
+ * Every customer that can be read, as `parts`, and the customers value's `json`.
+ *
+ * - `unread`: the copies of parts whose read failed, to try again at each launch.
+ * - `isComplete`: no customer is known to be missing.
+ * - `isStored`: the main store holds just this, so nothing needs writing.
+ * - `isAbsent`: neither store has any value with customers.
+ * - `canOverwrite`: a save would lose nobody whom a later launch might read.
+ * - `recoveredFrom`: 'spare', 'parts' or null.
+ * - `values`: what a recovery read. Given as `earlier`, only the failed reads
+ *   are made again, so a second try never finds less than the first.
+ */
+export async function loadCustomers(device, earlier = []) {
+  const reader = createReader(
+    device,
+    earlier.filter(value => !value.hasFailed),
+  );
+  const main = await reader.read(device.storage, CUSTOMERS_KEY);
+  const found =
+    (await followList(device, reader, main)) ??
+    (await recover(device, reader, main));
+  return { ...found, json: main.json };
 }

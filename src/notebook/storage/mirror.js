@@ -1,35 +1,30 @@
 import { logFailureOf } from '../../lib/log';
 import { yieldToUi } from '../../lib/pacing';
-import { keysOf } from './parts';
-import { readPart } from './records';
-import { CUSTOMERS_KEY, SETTINGS_KEY } from './values';
+import { CUSTOMERS_KEY, SETTINGS_KEY, readValue, removeUnused } from './values';
 
-/** A power cut can spoil a file, so each is read back once in a run. */
-async function isSound(spare, key, checked) {
-  if (!checked.has(key) && (await readPart(spare, key)).isWhole) {
-    checked.add(key);
+// Replacing a file is not atomic, so one that is right is left alone.
+async function update(spare, key, json) {
+  if ((await readValue(spare, key)).json?.trimEnd() !== json.trimEnd()) {
+    await spare.setItem(key, json);
   }
-  return checked.has(key);
 }
 
-// In the order of a save, so that a failure leaves the spare stale but whole.
-async function copyTo(spare, { parts, unread, json, settings }, checked) {
-  const present = await spare.getAllKeys();
-  for (const { key, records } of parts) {
-    if (
-      key &&
-      !(present.includes(key) && (await isSound(spare, key, checked)))
-    ) {
-      await spare.setItem(key, JSON.stringify(records));
+// In the order of a save, so that a failure leaves the spare stale but complete.
+async function copyTo(spare, stored, checked) {
+  const keys = await spare.getAllKeys();
+  for (const { key, records } of stored.parts) {
+    // A power cut can spoil a file, so each part is compared once in a run.
+    if (key && !(checked.has(key) && keys.includes(key))) {
+      await update(spare, key, JSON.stringify(records));
       checked.add(key);
     }
   }
-  await spare.setItem(CUSTOMERS_KEY, json);
-  await spare.setItem(SETTINGS_KEY, JSON.stringify(settings));
-
-  const used = [CUSTOMERS_KEY, SETTINGS_KEY, ...keysOf(parts), ...unread];
-  const stale = (await spare.getAllKeys()).filter(key => !used.includes(key));
-  await Promise.all(stale.map(key => spare.removeItem(key)));
+  await update(spare, CUSTOMERS_KEY, stored.json);
+  const others = keys.filter(
+    key => ![CUSTOMERS_KEY, SETTINGS_KEY].includes(key),
+  );
+  removeUnused(spare, others, stored);
+  await update(spare, SETTINGS_KEY, JSON.stringify(stored.settings));
 }
 
 /**

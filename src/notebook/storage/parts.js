@@ -1,5 +1,3 @@
-import { latestCopies } from '../copies';
-
 /*
  * In memory the notebook is a list of parts, `{ key, records }`. What is stored
  * under a part's key never changes, so a changed part has no key until it is
@@ -35,44 +33,25 @@ export function toOneValue(records) {
 export function* pack(records) {
   const json =
     records.length === 1 ? JSON.stringify(records) : toOneValue(records);
-  if (json) {
-    yield { records, json };
-  } else {
+  if (!json) {
     const half = Math.ceil(records.length / 2);
     yield* pack(records.slice(0, half));
     yield* pack(records.slice(half));
+  } else if (records.length > 0) {
+    yield { records, json };
   }
 }
 
 /**
- * The parts after `changes`, a Map from id to the new record, or to null for a
- * deletion. A record stays in its part, and new ones join the last.
+ * The parts with `record` in place of `previous`. With no `previous` it joins
+ * the last part, and with no `record` that one is removed.
  */
-export function applyChanges(parts, changes) {
-  const added = new Map(changes);
-  const next = parts.map(part => {
-    if (!part.records.some(({ id }) => changes.has(id))) {
-      return part;
-    }
-    const records = part.records.map(record =>
-      added.delete(record.id) ? changes.get(record.id) : record,
-    );
-    return { records: records.filter(Boolean) };
-  });
-  const newRecords = [...added.values()].filter(Boolean);
-  if (newRecords.length > 0) {
-    next.push({ records: (next.pop()?.records ?? []).concat(newRecords) });
-  }
-  return next.filter(part => part.records.length > 0);
-}
-
-/** The parts with only the latest copy of each id. */
-export function withoutRepeats(parts) {
-  const latest = latestCopies(recordsIn(parts));
-  return parts
-    .map(part => {
-      const records = part.records.filter(record => latest.has(record));
-      return records.length === part.records.length ? part : { records };
-    })
-    .filter(part => part.records.length > 0);
+export function withChange(parts, previous, record) {
+  const changed = previous
+    ? parts.find(part => part.records.includes(previous))
+    : parts[parts.length - 1];
+  const records = (changed?.records ?? [])
+    .filter(each => each !== previous)
+    .concat(record ?? []);
+  return parts.filter(part => part !== changed).concat({ records });
 }

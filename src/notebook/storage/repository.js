@@ -1,112 +1,122 @@
 import { logFailureOf } from '../../lib/log';
+import { checkCapacity } from '../capacity';
 import { loadCustomers } from './load';
 import { createMirror } from './mirror';
-import { recordsIn, withoutRepeats } from './parts';
-import { NO_CUSTOMERS, saveCustomers, sweepParts, writeValue } from './save';
+import { keysOf, recordsIn, withChange } from './parts';
+import { NO_CUSTOMERS, saveCustomers } from './save';
 import { SCHEMA_VERSION, loadSettings } from './settings';
-import { SETTINGS_KEY, SET_ASIDE_PREFIX, listKeys } from './values';
+import {
+  CUSTOMERS_KEY,
+  SETTINGS_KEY,
+  listKeys,
+  removeUnused,
+  writeValue,
+} from './values';
+
+const sizeOf = record => (record ? JSON.stringify(record).length : 0);
 
 /**
  * The notebook as the device holds it. Its caller makes one call at a time,
  * starting with `open`.
  */
 export function createRepository(device) {
-  const { storage, spare, createId } = device;
+  const { storage, spare } = device;
   const mirror = spare ? createMirror(spare) : () => {};
-  /** What `loadCustomers` gives and the `settings`, kept up with each write. */
+  /** What `loadCustomers` gave, or else the last save. */
   let stored = null;
-  let keysAtLaunch = [];
-
-  // Until the main store is known to be sound, the spare may be the better one.
-  function keep(changes) {
-    stored = { ...stored, ...changes };
-    if (stored.isSound) {
-      mirror(stored);
-    }
-  }
+  let settings = null;
 
   async function saveSettings(changes) {
-    const settings = { ...stored.settings, ...changes };
-    await writeValue(storage, SETTINGS_KEY, JSON.stringify(settings));
-    keep({ settings });
+    const next = { ...settings, ...changes };
+    await writeValue(storage, SETTINGS_KEY, JSON.stringify(next));
+    settings = next;
+    // Until the main store holds the notebook, the spare may be the better one.
+    if (stored.isStored) {
+      mirror({ ...stored, settings });
+    }
   }
 
-  async function save(next) {
+  /** Leaves both stores with the notebook, and no other value with customers. */
+  function tidy(keys) {
+    const own = keys.filter(key => key.startsWith(`${CUSTOMERS_KEY}.`));
+    removeUnused(storage, own, stored);
+    mirror({ ...stored, settings });
+  }
+
+  async function save(parts, unread = stored.unread) {
     // Android can wipe its database in the middle of a run.
-    const keys = await listKeys(storage);
+    const keys = (await listKeys(storage)) ?? [];
+    const oldKeys = keys.concat(keysOf(stored.parts));
     // First, so that an older app never opens records in a newer form.
-    if (stored.settings.schemaVersion < SCHEMA_VERSION) {
+    if (settings.schemaVersion < SCHEMA_VERSION) {
       await saveSettings({ schemaVersion: SCHEMA_VERSION });
     }
-    if (stored.unparsed) {
-      await writeValue(storage, SET_ASIDE_PREFIX + createId(), stored.unparsed);
-      keep({ unparsed: null });
-    }
-    const saved = await saveCustomers(device, stored, next, keys);
-    keep({ ...saved, isFresh: false, isSound: true });
+    const saved = await saveCustomers(device, stored, { parts, unread }, keys);
+    stored = { ...saved, isStored: true };
+    tidy(oldKeys);
     // The records are safe either way, and the next save tries this again.
-    if (!stored.settings.hasSavedCustomers || !keys.includes(SETTINGS_KEY)) {
+    if (!settings.hasSavedCustomers || !keys.includes(SETTINGS_KEY)) {
       await saveSettings({ hasSavedCustomers: true }).catch(
         logFailureOf('Saving the settings'),
       );
     }
   }
 
-  const change = changes =>
-    save({ parts: stored.parts, unread: stored.unread, changes });
-
   return {
     /** Only reads. Rejects with a `status` if the notebook is shut. */
     async open() {
-      const keys = listKeys(storage);
-      const [settings, found] = await Promise.all([
+      [settings, stored] = await Promise.all([
         loadSettings(device),
-        loadCustomers(device, keys),
+        loadCustomers(device),
       ]);
       if (settings.schemaVersion > SCHEMA_VERSION) {
         throw Object.assign(new Error('Newer format'), { status: 'newer' });
       }
-      const isFresh = found.isAbsent && !settings.hasSavedCustomers;
-      const json = isFresh ? NO_CUSTOMERS : found.json;
-      stored = { ...found, settings, isFresh, json };
-      keysAtLaunch = keys;
-      return {
-        settings,
-        records: recordsIn(found.parts),
-        isWhole: isFresh || found.isWhole,
-        recoveredFrom: found.recoveredFrom,
-      };
+      if (stored.isAbsent && !settings.hasSavedCustomers) {
+        stored = {
+          ...stored,
+          isFresh: true,
+          isComplete: true,
+          json: NO_CUSTOMERS,
+        };
+      }
+      return { ...stored, settings, records: recordsIn(stored.parts) };
     },
 
-    /** After opening a whole notebook: stores what was recovered, and tidies up. */
+    /** After opening a complete notebook: stores what was recovered, and tidies up. */
     async settle() {
-      const keys = await keysAtLaunch;
-      if (stored.recoveredFrom) {
-        await change(new Map());
+      if (stored.isStored) {
+        tidy((await listKeys(storage)) ?? []);
+      } else if (!stored.isFresh) {
+        await save(stored.parts);
       }
-      keep({ isSound: !stored.isFresh });
-      sweepParts(storage, keys, stored).catch(logFailureOf('Sweeping'));
     },
 
     /**
-     * Before a damaged notebook is written over: adds whatever a failed read
-     * gives on a second try, and resolves with all the records.
+     * Before a damaged notebook is written over: tries its failed reads again.
+     * Resolves with all the records, or rejects if the write could lose others.
      */
     async readAgain() {
-      const again = await loadCustomers(device, listKeys(storage));
-      keep({
-        parts: withoutRepeats(stored.parts.concat(again.parts)),
-        unread: again.unread,
-        json: again.json ?? stored.json,
-        unparsed: stored.unparsed ?? again.unparsed,
-      });
+      const again = await loadCustomers(device, stored.values);
+      if (!again.canOverwrite) {
+        throw new Error('The customers value cannot be read');
+      }
+      stored = again;
       return recordsIn(stored.parts);
     },
 
-    /** Takes a Map from id to the new record, or to null for a deletion. */
-    change,
-    replace: records =>
-      save({ parts: [{ records }], unread: [], changes: new Map() }),
+    /** Adds, replaces or deletes one record: either argument may be missing. */
+    async change(previous, record) {
+      const parts = withChange(stored.parts, previous, record);
+      if (sizeOf(record) > sizeOf(previous)) {
+        await checkCapacity(parts.map(part => part.records));
+      }
+      await save(parts);
+    },
+    /** Stores `records` in place of those that could be read. */
+    rewrite: records => save([{ records }]),
+    /** The same, and gives up the unread parts too. */
+    replaceAll: records => save([{ records }], []),
     saveSettings,
   };
 }

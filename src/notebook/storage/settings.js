@@ -1,6 +1,6 @@
 import { isTimestamp } from '../dates';
 import { SORT_ORDERS } from '../sort';
-import { SETTINGS_KEY, readValue } from './values';
+import { SETTINGS_KEY, parse, readValue } from './values';
 
 /** The version of the stored notebook and of a backup. */
 export const SCHEMA_VERSION = 1;
@@ -30,7 +30,8 @@ function checkSettings(value) {
 /** Lost preferences never lock the owner out: the spare's or the defaults do. */
 export async function loadSettings({ storage, spare }) {
   const main = await readValue(storage, SETTINGS_KEY);
-  const { value } = main.value ? main : await readValue(spare, SETTINGS_KEY);
+  const value =
+    parse(main.json) ?? parse((await readValue(spare, SETTINGS_KEY)).json);
   return value
     ? checkSettings(value)
     : { ...DEFAULT_SETTINGS, hasSavedCustomers: !main.isMissing };

@@ -1,9 +1,9 @@
-import { logFailure } from '../../lib/log';
+import { TEXT } from '../../constants/text';
+import { logFailure, logFailureOf } from '../../lib/log';
 
 export const SETTINGS_KEY = 'settings';
 export const CUSTOMERS_KEY = 'customers';
 export const PART_PREFIX = 'customers.part.';
-export const SET_ASIDE_PREFIX = 'customers.damaged.';
 
 export const isPartKey = key => String(key).startsWith(PART_PREFIX);
 
@@ -18,34 +18,50 @@ export function parse(json) {
   }
 }
 
-/** A key's `json` and its parsed `value`, each null if there is none. */
+/** A key's `json`, which is null if it `isMissing` or the read `hasFailed`. */
 export async function readValue(store, key) {
   try {
     const json = store && (await store.getItem(key));
-    return { json, value: json && parse(json), isMissing: json === null };
+    return { json, isMissing: json === null };
   } catch (error) {
     // Not damage: the notebook may not be opened here.
     if (error?.status) {
       throw error;
     }
     logFailure('Reading a stored value', error);
-    return { json: null, value: null, hasFailed: true };
+    return { json: null, hasFailed: true };
   }
 }
 
-/** The part keys that a customers value lists, or null if it is no such list. */
-export function toPartList({ value }) {
-  const { parts, unread = [] } = value ?? {};
-  const keys = [parts, unread].every(Array.isArray) ? parts.concat(unread) : [];
-  return keys.length > 0 && keys.every(isPartKey) ? { parts, unread } : null;
+/** Its failure advises freeing space, since iOS does not say why a write failed. */
+export async function writeValue(store, key, json) {
+  try {
+    await store.setItem(key, json);
+  } catch (cause) {
+    const error = new Error('A write was refused', { cause });
+    throw Object.assign(error, { advice: TEXT.storage.spaceHint });
+  }
 }
 
-/** With no answer every key counts as lost, which costs only a longer save. */
+/** The store's keys, or null if it will not say. */
 export async function listKeys(store) {
   try {
     return store ? await store.getAllKeys() : [];
   } catch (error) {
     logFailure('Listing the stored keys', error);
-    return [];
+    return null;
   }
+}
+
+/**
+ * Removes those of `keys` that are neither a part of the notebook nor unread in
+ * this store. Nothing waits for it: each launch and save tries again.
+ */
+export function removeUnused(store, keys, { parts, unread }) {
+  const used = parts.concat(unread.filter(value => value.store === store));
+  const unused = new Set(keys);
+  used.forEach(({ key }) => unused.delete(key));
+  unused.forEach(key =>
+    store.removeItem(key).catch(logFailureOf('Removing a stored value')),
+  );
 }

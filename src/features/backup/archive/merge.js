@@ -1,11 +1,9 @@
-import { TEXT } from '../../../constants/text';
 import { isLater } from '../../../notebook/copies';
-import { FIELDS } from '../../../notebook/customer';
-import { checkBackupSize } from './writeBackup';
+import { FIELDS, NO_NAME } from '../../../notebook/customer';
 
 const byId = records => new Map(records.map(record => [record.id, record]));
 
-const isBlank = text => text === '' || text === TEXT.storage.noName;
+const isBlank = text => text === '' || text === NO_NAME;
 
 /** Whether `record` is the same save as `own`, with fields that `own` has lost. */
 function repairs(record, own) {
@@ -29,6 +27,5 @@ export async function chooseMerged(current, incoming) {
   const chosen = incoming.filter(record =>
     isWanted(record, mine.get(record.id)),
   );
-  await checkBackupSize([...byId(current.concat(chosen)).values()]);
   return chosen;
 }

@@ -1,3 +1,4 @@
+import { tooLarge } from '../../../notebook/capacity';
 import { refusal } from './format';
 
 // In characters. A full record takes 7,400, or 43,000 if all of it is escaped.
@@ -34,7 +35,7 @@ export function* parseList(pieces) {
       text = `[${text.slice(gap[0].length)}`;
       yield* items;
     } else if (text.length > LONGEST_LOT) {
-      throw refusal(gap ? 'badCustomers' : 'tooLarge');
+      throw gap ? refusal('badCustomers') : tooLarge();
     }
     cutAt = text.length + LOT;
   }

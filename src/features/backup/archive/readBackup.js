@@ -1,15 +1,9 @@
 import { createPacer } from '../../../lib/pacing';
+import { LIMIT_RECORDS, tooLarge } from '../../../notebook/capacity';
 import { latestCopies } from '../../../notebook/copies';
 import { isTimestamp, respellTimestamp } from '../../../notebook/dates';
 import { SCHEMA_VERSION } from '../../../notebook/storage/settings';
-import {
-  CUSTOMERS,
-  FORMAT,
-  LIMIT_RECORDS,
-  MANIFEST,
-  orRefuse,
-  refusal,
-} from './format';
+import { CUSTOMERS, FORMAT, MANIFEST, orRefuse, refusal } from './format';
 import { parseList } from './parseList';
 import { readCustomer } from './readCustomer';
 import { listEntries, readEntry } from './zipEntries';
@@ -65,7 +59,7 @@ async function readCustomers(items) {
   let position = 0;
   for (const item of items) {
     if (++position > LIMIT_RECORDS) {
-      throw refusal('tooLarge');
+      throw tooLarge();
     }
     const { record, fault, unknownKeys } = readCustomer(item);
     if (fault) {

@@ -1,6 +1,7 @@
 import { buf as crc32 } from 'crc-32';
 import { Inflate, unzipSync } from 'fflate';
-import { LIMIT_BYTES, orRefuse, refusal } from './format';
+import { LIMIT_BYTES, tooLarge } from '../../../notebook/capacity';
+import { orRefuse, refusal } from './format';
 
 const END_OF_DIRECTORY = 0x06054b50;
 const ZIP64_LOCATOR = 0x07064b50;
@@ -70,7 +71,7 @@ function checkReadable({ hasPassword, compression, originalSize }) {
     throw refusal('compression');
   }
   if (originalSize > LIMIT_BYTES) {
-    throw refusal('tooLarge');
+    throw tooLarge();
   }
 }
 

@@ -28,6 +28,7 @@ const replaceQuestions = (state, count) =>
 export function RestoreChoices({ count, busyMode, onApply }) {
   const { getState } = useNotebook();
   const isHarmless = useNotebookValue(hasNothingToLose);
+  const canMerge = useNotebookValue(state => state.canOverwrite);
   const [asking, setAsking] = useState(null);
 
   function confirm() {
@@ -49,13 +50,15 @@ export function RestoreChoices({ count, busyMode, onApply }) {
 
   return (
     <>
-      <View style={styles.choice}>
-        <Button
-          label={TEXT.backup.merge}
-          {...choice('merge', () => [ASK_MERGE])}
-        />
-        <StatusLine>{TEXT.backup.mergeEffect}</StatusLine>
-      </View>
+      {canMerge && (
+        <View style={styles.choice}>
+          <Button
+            label={TEXT.backup.merge}
+            {...choice('merge', () => [ASK_MERGE])}
+          />
+          <StatusLine>{TEXT.backup.mergeEffect}</StatusLine>
+        </View>
+      )}
       <View style={styles.choice}>
         <Button
           kind={isHarmless ? 'secondary' : 'danger'}

@@ -7,7 +7,6 @@ import { useFileJob } from '../../../hooks/useFileJob';
 import { toTimestamp } from '../../../notebook/dates';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import { backupName, writeBackup } from '../archive/writeBackup';
-import { LIMITS, isTooLarge } from '../describeRefusal';
 
 /**
  * "Last backup" moves only for a file that is known to be kept. After a share
@@ -37,8 +36,8 @@ export function useCreateBackup() {
       }
     },
     onFailure: error =>
-      isTooLarge(error)
-        ? showErrorToast(TEXT.backup.tooLargeToBackUp, LIMITS)
+      error?.reason === 'tooLarge'
+        ? showErrorToast(TEXT.backup.tooLargeToBackUp, error.advice)
         : showErrorToast(TEXT.backup.failed),
   });
 

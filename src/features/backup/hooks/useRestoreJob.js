@@ -1,23 +1,28 @@
 import { useCallback, useState } from 'react';
 import { reportFailure } from '../../../components/reportFailure';
-import { showErrorToast, showToast } from '../../../components/ToastHost';
+import { showToast } from '../../../components/ToastHost';
 import { TEXT } from '../../../constants/text';
 import { pickZip } from '../../../device/filePicker';
 import { useOneAtATime } from '../../../hooks/useOneAtATime';
 import { logFailure, logFailureOf } from '../../../lib/log';
 import { letScreenDraw } from '../../../lib/pacing';
+import { LIMIT_BYTES, tooLarge } from '../../../notebook/capacity';
 import { useNotebook } from '../../../notebook/NotebookProvider';
-import { LIMIT_BYTES, refusal } from '../archive/format';
 import { chooseMerged } from '../archive/merge';
 import { readBackup } from '../archive/readBackup';
-import { LIMITS, describeRefusal, isTooLarge } from '../describeRefusal';
 
 const IDLE = { status: 'idle' };
+
+/** The `title` and `detail` for whatever stopped a picked file being read. */
+const describeRefusal = error => ({
+  detail: error?.advice,
+  ...(TEXT.backup.refusals[error?.reason] ?? TEXT.backup.unreadableFile),
+});
 
 async function readPicked(file, onProgress) {
   try {
     if (file.size > LIMIT_BYTES) {
-      throw refusal('tooLarge');
+      throw tooLarge();
     }
     return await readBackup(await file.read(), onProgress);
   } finally {
@@ -85,11 +90,7 @@ export function useRestoreJob() {
       setJob({ status: 'done' });
     } catch (error) {
       setJob({ status: 'error', backup });
-      if (isTooLarge(error)) {
-        showErrorToast(TEXT.backup.tooLargeToMerge, LIMITS);
-      } else {
-        reportFailure(TEXT.backup.restoreFailed, error);
-      }
+      reportFailure(TEXT.backup.restoreFailed, error);
     }
   }
 

@@ -38,6 +38,7 @@ export function BackupScreen() {
   const readCount = useNotebookValue(state =>
     state.status === 'damaged' ? state.records.length : null,
   );
+  const canOverwrite = useNotebookValue(state => state.canOverwrite);
   const creation = useCreateBackup();
   const { job, percent, pickBackup, applyBackup, cancelRestore, dismissFault } =
     useRestoreJob();
@@ -63,7 +64,10 @@ export function BackupScreen() {
     <>
       {!isReadable && <NotebookUnavailable status={status} />}
       {readCount !== null && (
-        <Message isAlert {...TEXT.storage.damaged(readCount)} />
+        <Message
+          isAlert
+          {...TEXT.storage.damaged({ count: readCount, canOverwrite })}
+        />
       )}
       {job.fault && <Message isAlert {...job.fault} />}
       <Card>

@@ -14,6 +14,8 @@ import { SPACE } from '../../../theme/metrics';
 function Damage({ recoveredFrom }) {
   const { carryOn } = useNotebook();
   const count = useNotebookValue(state => state.records.length);
+  const canOverwrite = useNotebookValue(state => state.canOverwrite);
+  const hasUsedSpare = recoveredFrom === 'spare';
   const [isAsking, setIsAsking] = useState(false);
 
   function acceptDamage() {
@@ -24,13 +26,15 @@ function Damage({ recoveredFrom }) {
   return (
     <Message
       isAlert
-      {...TEXT.storage.damaged(count, recoveredFrom === 'spare')}
+      {...TEXT.storage.damaged({ count, hasUsedSpare, canOverwrite })}
     >
-      <Button
-        kind="plain"
-        label={TEXT.storage.carryOn(count)}
-        onPress={() => setIsAsking(true)}
-      />
+      {canOverwrite && (
+        <Button
+          kind="plain"
+          label={TEXT.storage.carryOn(count)}
+          onPress={() => setIsAsking(true)}
+        />
+      )}
       {isAsking && (
         <Dialog
           {...TEXT.storage.askCarryOn(count)}

@@ -4,11 +4,12 @@ import { showToast } from '../../../components/ToastHost';
 import { TEXT } from '../../../constants/text';
 import { createId } from '../../../device/ids';
 import { useOneAtATime } from '../../../hooks/useOneAtATime';
-import { FIELDS, findFault } from '../../../notebook/customer';
+import { FIELDS } from '../../../notebook/customer';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import {
   changeField,
   fieldsToSave,
+  findFault,
   findFormFaults,
   isChanged,
   startForm,
