@@ -116,14 +116,14 @@ test('on Replace all’s first question, it does not answer the second', async (
   await expect(question).toBeVisible();
 });
 
-test('on Add note, it leaves the cursor after the date', async ({ page }) => {
+test('on Add note, it leaves the cursor in the note', async ({ page }) => {
   const history = 'an earlier visit\n'.repeat(60);
   const app = await launch(page, [customer({ consultation: history })]);
   await app.cards.click();
-  const note = app.field('Consultation details');
+  const note = app.field('Note');
   await doubleTap(page, await centreOf(app.button('Add note')), note);
   await page.keyboard.type('perm');
-  await expect(note).toHaveValue(/^\d{4}-\d\d-\d\d perm\nan earlier/);
+  await expect(note).toHaveValue('perm');
 });
 
 test('quick work with typing between loses no tap', async ({ page }) => {

@@ -1,16 +1,10 @@
-import fs from 'node:fs';
-import path from 'node:path';
-import { gunzipSync } from 'node:zlib';
 import { readBackup } from '../../src/features/backup/archive/readBackup';
 import { describeShortfalls } from '../../src/features/backup/describeShortfalls';
 import customers from '../fixtures/format-1/customers.json';
+import { readFixture, readStoredFixture } from '../support/fixtures';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { inOrderMade, openNotebook, recordsOf } from '../support/notebooks';
 import { background } from '../support/stored';
-
-// What owners have stored. Every later version must open these files unchanged.
-const read = name =>
-  fs.readFileSync(path.join(__dirname, '../fixtures/format-1', name));
 
 const inParts = Array.from({ length: 120 }, (_, index) => ({
   ...customers[0],
@@ -23,7 +17,7 @@ test.each([
   ['stored-plain.json.gz', customers],
   ['stored-parts.json.gz', inParts],
 ])('the notebook in %s opens whole', async (name, expected) => {
-  const values = JSON.parse(gunzipSync(read(name)));
+  const values = readStoredFixture(name);
   const notebook = await openNotebook(createMemoryStorage(values));
   expect(recordsOf(notebook)).toEqual(inOrderMade(expected));
   expect(notebook.getState()).toMatchObject({
@@ -44,7 +38,7 @@ test.each([
 ])(
   '%s opens whole, and so does its spare alone',
   async (name, expected, draftCount) => {
-    const phone = JSON.parse(gunzipSync(read(name)));
+    const phone = readStoredFixture(name);
     const [storage, spare] = [phone.storage, phone.spare].map(values =>
       createMemoryStorage(values),
     );
@@ -71,7 +65,7 @@ test.each([
 test.each(['backup.zip', 'backup-by-python.zip'])(
   '%s restores unchanged',
   async name => {
-    const backup = await readBackup(read(name));
+    const backup = await readBackup(readFixture(name));
     expect(backup.incoming).toStrictEqual(customers);
     expect(describeShortfalls(backup)).toEqual([]);
   },

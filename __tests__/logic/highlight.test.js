@@ -80,6 +80,12 @@ describe('a card', () => {
     );
   });
 
+  test('shows a matching line after its visit’s date', () => {
+    const consultation = '2026-12-30 펌\n2026-11-02 커트\n졸업사진\n\n첫 상담';
+    expect(card({ consultation }, '졸업').note).toBe('2026-11-02 [졸업]사진');
+    expect(card({ consultation }, '상담').note).toBe('첫 [상담]');
+  });
+
   test('shows a match in another field in place of the first line', () => {
     expect(card(cases.customers[1], '주차').note).toBe('[주차] 필요');
     expect(card(cases.customers[8], '+8225550199').note).toBe(
@@ -123,7 +129,7 @@ describe('a card', () => {
 
   test('cuts a line with right-to-left text to its room', () => {
     const consultation = `Tel مفتاح ${'وصبغه الأسبوع القادم '.repeat(6)}`;
-    expect(card({ consultation }, 'مفتاح').note).toBe('Tel [مفتاح] وصبغ…');
+    expect(card({ consultation }, 'مفتاح').note).toBe('Tel [مفتاح]…');
     expect(card({ consultation: 'Tel مفتاح' }, 'tel').note).toBe('[Tel] مفتاح');
   });
 

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { getCountries, getExampleNumber } from 'libphonenumber-js/min';
 import examples from 'libphonenumber-js/mobile/examples';
 import { FIELDS } from '../../src/notebook/customer';
+import { findByNumber } from '../../src/notebook/duplicates';
 import { toColumns } from '../../src/notebook/search/columns';
 import { toEntry } from '../../src/notebook/search/entry';
 import { createSearcher } from '../../src/notebook/search/search';
@@ -239,9 +240,7 @@ describe('numbers', () => {
       customer({ phone, comment: same[0] }),
     );
     const phonesFor = phone =>
-      createSearcher('KR')
-        .findByNumber(records, phone)
-        .map(record => record.phone);
+      findByNumber(records, phone, 'KR').map(record => record.phone);
     expect(phonesFor('０１０ 1234 5678')).toEqual(same);
     expect(phonesFor('+82 010-1234-5678')).toEqual(same);
     expect(['', '+', '010', '010-1234-567'].flatMap(phonesFor)).toEqual([]);

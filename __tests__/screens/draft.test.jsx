@@ -59,11 +59,11 @@ test('a new customer is reopened, launch after launch, and saved once', async ()
   await eventually(() => expect(draft()).toBeUndefined());
 });
 
-test('a note is reopened into the same customer', async () => {
+test('an edit is reopened into the same customer', async () => {
   const record = customer({ consultation: 'first' });
   await launch([record]);
   await openCard();
-  await press('Add note');
+  await press('Edit');
   await typeAndPause('Comment', 'Call back');
   await relaunch();
   await save();
@@ -85,6 +85,33 @@ test('going to the background writes it at once', async () => {
   } finally {
     jest.useRealTimers();
   }
+});
+
+test('typing with no pause is written at least every second', async () => {
+  await launch();
+  await press('Add customer');
+  jest.useFakeTimers();
+  try {
+    for (let keys = 1; keys <= 72; keys++) {
+      await type(NOTE, '가'.repeat(keys));
+      await act(() => jest.advanceTimersByTimeAsync(125));
+      expect(draft() ?? '').toContain('가'.repeat(Math.max(0, keys - 8)));
+    }
+  } finally {
+    jest.useRealTimers();
+  }
+});
+
+test('a write that failed is tried again on going to the background', async () => {
+  await launch();
+  await press('Add customer');
+  phone.storage.beforeWrite = jest.fn(() => Promise.reject(new Error()));
+  await type('Name', 'Kim');
+  await eventually(() => expect(phone.storage.beforeWrite).toHaveBeenCalled());
+  phone.storage.freeDisk();
+  const [, onChange] = AppState.addEventListener.mock.lastCall;
+  await act(async () => onChange('background'));
+  expect(draft()).toContain('Kim');
 });
 
 test.each([

@@ -14,7 +14,6 @@ import {
 import cases from '../fixtures/cases.json';
 import {
   button,
-  cards,
   confirm,
   eventually,
   expectCount,
@@ -25,6 +24,7 @@ import {
   press,
   save,
   searchFor,
+  slowDisk,
   stored,
   type,
 } from '../support/app';
@@ -33,89 +33,20 @@ import { phone } from '../support/phone';
 
 const NOTE = 'Consultation details';
 
-// Only the date is set, so that midnight cannot fall inside a test.
-const REAL_TIMERS = ['nextTick', 'queueMicrotask', 'performance'].concat(
-  ['Timeout', 'Interval', 'Immediate'].flatMap(kind => [
-    `set${kind}`,
-    `clear${kind}`,
-  ]),
-  ['requestAnimationFrame', 'cancelAnimationFrame'],
-);
-
 async function openNewForm(records) {
   await launch(records);
   await press('Add customer');
 }
 
-/** Holds up every write of the customers, until the returned function is called. */
-function slowDisk() {
-  let finish;
-  const held = new Promise(resolve => {
-    finish = resolve;
-  });
-  phone.storage.beforeWrite = key => key === 'customers' && held;
-  return () => act(() => finish());
-}
-
-describe('Add note', () => {
-  beforeEach(() => {
-    jest.useFakeTimers({
-      now: new Date(2027, 0, 6, 12),
-      doNotFake: REAL_TIMERS,
-    });
-  });
-  afterEach(() => jest.useRealTimers());
-
-  async function addNoteTo(consultation) {
+describe('a long history in the editor', () => {
+  async function edit(consultation) {
     await launch([customer({ consultation })]);
     await openCard();
-    await press('Add note');
+    await press('Edit');
   }
 
-  test('it starts a dated first line, which the card then shows', async () => {
-    await addNoteTo('2026-11-02 first visit');
-    expect(field(NOTE).props).toMatchObject({
-      value: '2027-01-06 \n2026-11-02 first visit',
-      autoFocus: true,
-      selection: { start: 11, end: 11 },
-    });
-    await fireEvent(field(NOTE), 'focus');
-    expect(field(NOTE).props.selection).toBeUndefined();
-    await type(NOTE, '2027-01-06 perm\n2026-11-02 first visit');
-    await save();
-    await press('Back');
-    expect(cards()[0]).toHaveTextContent(/2027-01-06 perm$/);
-  });
-
-  test.each(['', 'first visit'])(
-    'a bare date above "%s" is no change',
-    async history => {
-      await addNoteTo(history);
-      const before = await stored();
-      await save();
-      expect(await stored()).toEqual(before);
-      await press('Add note');
-      await press('Cancel');
-      await press('Add note');
-      await type('Comment', 'Only this');
-      await save();
-      expect(await stored()).toMatchObject([
-        { consultation: history, comment: 'Only this' },
-      ]);
-    },
-  );
-
-  test('a note with no room says so and drops nothing', async () => {
-    const history = '가'.repeat(4988);
-    await addNoteTo(history);
-    expect(screen.getByText('No room for a new note')).toBeOnTheScreen();
-    await press('Edit');
-    expect(field(NOTE).props.value).toBe(history);
-    expect(screen.queryByText('No room for a new note')).toBeNull();
-  });
-
   test('its top stays in view when the keyboard shrinks the page, then the note', async () => {
-    await addNoteTo('visit\n'.repeat(100));
+    await edit('visit\n'.repeat(100));
     const form = screen.getByTestId('form');
     const layOut = (view, layout) =>
       fireEvent(view, 'layout', { nativeEvent: { layout } });
@@ -134,7 +65,7 @@ describe('Add note', () => {
   });
 
   test('the note being typed may fill the room above the keyboard', async () => {
-    await addNoteTo('visit\n'.repeat(100));
+    await edit('visit\n'.repeat(100));
     const maxHeight = () =>
       StyleSheet.flatten(field(NOTE).props.style).maxHeight;
     const layout = { nativeEvent: { layout: { height: 600 } } };
@@ -188,6 +119,28 @@ describe('the Phone field', () => {
     expect(screen.queryByText(/^Too long|^Use /)).toBeNull();
   });
 
+  test.each([
+    ['Use 010-9999-0000', '010-9999-0000'],
+    ['Keep 010-1111-2222', '010-1111-2222'],
+  ])(
+    'a paste refused over an old number waits for %s',
+    async (choice, saved) => {
+      await launch([customer({ phone: '010-1111-2222' })]);
+      await openCard();
+      await press('Edit');
+      await type('Phone', '번호가 바뀌었어요 010-9999-0000 입니다');
+      await type('Comment', 'New number');
+      await press('Save');
+      expect(screen.getByText(/^Too long to paste/)).toBeVisible();
+      expect(screen.getByText('Choose the number to save')).toBeVisible();
+      await press(choice);
+      await save();
+      expect(await stored()).toMatchObject([
+        { phone: saved, comment: 'New number' },
+      ]);
+    },
+  );
+
   test('bare digits that were already stored stay as they are', async () => {
     await launch([customer({ phone: '01091907033' })]);
     await openCard();
@@ -211,6 +164,34 @@ describe('a known number', () => {
     await expectCount('2 customers');
   });
 
+  test('it is found in Other contact too', async () => {
+    await openNewForm([
+      customer({ name: '김경희', contact: '남편 01033334444' }),
+    ]);
+    await type('Phone', '010-3333-4444');
+    expect(screen.getByTestId('duplicate-hint')).toHaveTextContent(
+      /김경희 has this number/,
+    );
+  });
+
+  test('namesakes are listed with what tells them apart', async () => {
+    await openNewForm([
+      customer({
+        name: '김민지',
+        phone: '010-1111-2222',
+        consultation: '2026-12-30\n펌',
+      }),
+      customer({ name: '김 민지', createdAt: '2025-03-04T12:00:00Z' }),
+      customer({ name: '김민지수' }),
+    ]);
+    await type('Name', '김민');
+    expect(screen.queryByTestId('duplicate-hint')).toBeNull();
+    await type('Name', '김민지 ');
+    expect(screen.getAllByText(/is already a customer/)).toHaveLength(2);
+    expect(screen.getByText('010-1111-2222 · 2026-12-30 펌')).toBeVisible();
+    expect(screen.getByText('No number · Added 2025-03-04')).toBeVisible();
+  });
+
   test('it does not name the customer being edited', async () => {
     await launch(known());
     await openCard();
@@ -223,7 +204,7 @@ describe('a known number', () => {
       'a note for',
       async () => {
         await press('Add note');
-        await type(NOTE, 'Called');
+        await type('Note', 'Called');
         await press('Save');
         await eventually(() => button('Back'));
         await press('Back');
@@ -253,7 +234,7 @@ describe('a known number', () => {
     await type('Phone', '010-7777-8888');
     await press(/오세훈 has/);
     await press('Add note');
-    await type(NOTE, 'Called');
+    await type('Note', 'Called');
     await press('Save');
     await eventually(() => button('Back'));
     await press('Back');

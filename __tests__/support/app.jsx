@@ -85,3 +85,13 @@ export function doubleTap(name) {
     onClick({});
   });
 }
+
+/** Holds up every write of the customers, until the returned function is called. */
+export function slowDisk() {
+  let finish;
+  const held = new Promise(resolve => {
+    finish = resolve;
+  });
+  phone.storage.beforeWrite = key => key === 'customers' && held;
+  return () => act(() => finish());
+}

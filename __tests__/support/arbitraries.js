@@ -43,3 +43,14 @@ export const validCustomer = fc
     comment: awkwardText(FIELD_LIMITS.comment),
   })
   .map(customer);
+
+const HISTORY_PIECES = [
+  ...['2026-12-18', '2026.11.02', '2025-1-5', '2026-13-01', '18'],
+  ...['\n', '\n', '\n\n', '\r\n', ' ', '\t'],
+  ...['펌', '뿌리 염색', 'trim', '😀'],
+];
+
+/** Dates, words and blank lines in any order. */
+export const anyHistory = fc
+  .array(fc.constantFrom(...HISTORY_PIECES), { maxLength: 30, size: 'max' })
+  .map(pieces => pieces.join(''));

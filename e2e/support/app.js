@@ -41,6 +41,7 @@ export function controlsOf(page) {
       page.getByText(text, { exact: true }).filter({ visible: true }),
     cards: page.getByTestId('customer-card'),
     names: page.getByTestId('customer-name'),
+    visits: page.getByTestId('visit').filter({ visible: true }),
     count: page.getByTestId('result-count'),
     press: name => app.button(name).click(),
     openTab: name => byRole('tab')(name).click(),

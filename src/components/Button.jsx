@@ -1,5 +1,5 @@
 import { ActivityIndicator } from 'react-native';
-import { SPACE } from '../theme/metrics';
+import { SPACE, TOUCH } from '../theme/metrics';
 import { usePalette } from '../theme/palette';
 import { themedStyles } from '../theme/themedStyles';
 import { AppText } from './AppText';
@@ -10,20 +10,23 @@ const TONES = {
   secondary: 'accent',
   danger: 'danger',
   plain: 'softInk',
+  quiet: 'accent',
+  quietDanger: 'danger',
 };
 
-/** `kind` is main, secondary, danger or plain. `Label` draws its words. */
+/** `kind` is one of the above. A quiet one is only words, which `Label` draws. */
 export function Button({
   label,
   kind = 'main',
   isBusy = false,
   isDisabled = false,
+  isSlim = false,
   Label = AppText,
-  style,
   ...props
 }) {
   const styles = useStyles();
   const palette = usePalette();
+  const isQuiet = kind.startsWith('quiet');
   return (
     <Touchable
       aria-label={label}
@@ -31,14 +34,18 @@ export function Button({
       disabled={isDisabled || isBusy}
       style={[
         styles.button,
-        styles[kind],
-        style,
+        isQuiet ? styles.quiet : styles[kind],
+        isSlim && styles.slim,
         isDisabled && !isBusy && styles.disabled,
       ]}
       {...props}
     >
       {isBusy && <ActivityIndicator aria-hidden color={palette[TONES[kind]]} />}
-      <Label variant="strong" tone={TONES[kind]} style={styles.label}>
+      <Label
+        variant={isQuiet ? 'smallStrong' : 'strong'}
+        tone={TONES[kind]}
+        style={styles.label}
+      >
         {label}
       </Label>
     </Touchable>
@@ -60,6 +67,8 @@ const useStyles = themedStyles(palette => ({
   secondary: { backgroundColor: palette.card, borderColor: palette.accent },
   danger: { backgroundColor: palette.card, borderColor: palette.danger },
   plain: { backgroundColor: palette.card, borderColor: palette.hairline },
+  quiet: { minHeight: TOUCH, paddingHorizontal: SPACE.tiny, borderWidth: 0 },
+  slim: { minHeight: TOUCH, paddingHorizontal: SPACE.medium },
   disabled: { opacity: 0.45 },
   label: { flexShrink: 1, textAlign: 'center' },
 }));

@@ -2,8 +2,11 @@ import { View } from 'react-native';
 import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
-export function Card({ style, ...props }) {
-  return <View style={[useStyles().card, style]} {...props} />;
+export function Card({ isTight = false, style, ...props }) {
+  const styles = useStyles();
+  return (
+    <View style={[styles.card, isTight && styles.tight, style]} {...props} />
+  );
 }
 
 const useStyles = themedStyles(palette => ({
@@ -15,4 +18,5 @@ const useStyles = themedStyles(palette => ({
     borderColor: palette.hairline,
     backgroundColor: palette.card,
   },
+  tight: { gap: SPACE.small },
 }));

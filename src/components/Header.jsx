@@ -17,7 +17,7 @@ const ROOM_FOR_ANY_TITLE = 320;
 
 const HeaderText = props => <CappedText maxScale={MAX_SCALE} {...props} />;
 
-export function Header({ title, left, right }) {
+export function Header({ title, isSelectable, left, right }) {
   const styles = useStyles();
   const scale = Math.min(useTextScale(), MAX_SCALE);
   const { width } = useWindowDimensions();
@@ -25,7 +25,10 @@ export function Header({ title, left, right }) {
   const isBelow = room < ROOM_FOR_ANY_TITLE;
   const heading = (
     <HeaderText
+      testID={left && 'screen-title'}
       role="heading"
+      numberOfLines={2}
+      selectable={isSelectable}
       variant={room < ROOM_FOR_FULL_TITLE ? 'strong' : 'title'}
       style={right && !isBelow && styles.centred}
     >
@@ -44,9 +47,9 @@ export function Header({ title, left, right }) {
   );
 }
 
-export function HeaderButton(props) {
-  return <Button Label={HeaderText} style={useStyles().button} {...props} />;
-}
+export const HeaderButton = props => (
+  <Button isSlim Label={HeaderText} {...props} />
+);
 
 export function BackDisc({ onPress }) {
   return (
@@ -71,7 +74,6 @@ const useStyles = themedStyles(palette => ({
   },
   middle: { flex: 1 },
   centred: { textAlign: 'center' },
-  button: { minHeight: TOUCH, paddingHorizontal: SPACE.medium },
   disc: {
     alignItems: 'center',
     paddingBottom: SPACE.tiny,

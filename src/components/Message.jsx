@@ -9,7 +9,7 @@ const ALERT = { role: 'alert', tabIndex: 0 };
 /** A card of centred text, with any buttons below: an empty state or a question. */
 export function Message({ title, detail, isAlert = false, children }) {
   return (
-    <Card style={styles.card}>
+    <Card isTight>
       <View {...(isAlert && ALERT)} style={styles.words}>
         <AppText
           variant="strong"
@@ -30,7 +30,6 @@ export function Message({ title, detail, isAlert = false, children }) {
 }
 
 const styles = StyleSheet.create({
-  card: { gap: SPACE.small },
   words: {
     gap: SPACE.small,
     paddingVertical: SPACE.medium,

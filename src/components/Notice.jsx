@@ -3,24 +3,24 @@ import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 import { AppText } from './AppText';
 
-/** Standing advice, quieter than a card. */
-export function Notice({ title, detail }) {
+/** What the owner must not overlook, on a warm tint. */
+export function Notice({ title, detail, children }) {
   return (
     <View style={useStyles().notice}>
-      <AppText variant="smallStrong">{title}</AppText>
-      <AppText variant="small" tone="softInk">
-        {detail}
+      <AppText variant="smallStrong" tone="warning">
+        {title}
       </AppText>
+      {detail ? <AppText variant="small">{detail}</AppText> : children}
     </View>
   );
 }
 
 const useStyles = themedStyles(palette => ({
   notice: {
-    gap: SPACE.tiny,
-    padding: SPACE.large,
+    gap: SPACE.hair,
+    paddingVertical: SPACE.medium,
+    paddingHorizontal: SPACE.large,
     borderRadius: 18,
-    borderWidth: 1,
-    borderColor: palette.outline,
+    backgroundColor: palette.warm,
   },
 }));

@@ -5,7 +5,7 @@ import { GUTTER, SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
 /** A page that stays clear of the status bar and the keyboard. */
-export function Screen({ header, children }) {
+export function Screen({ children }) {
   const styles = useStyles();
   const { top, left, right } = useSafeAreaInsets();
   const { overlap, onLayout } = useKeyboardOverlap();
@@ -17,10 +17,7 @@ export function Screen({ header, children }) {
   };
   return (
     <View testID="screen" style={styles.page} onLayout={onLayout}>
-      <View style={[styles.fill, margins]}>
-        {header}
-        {children}
-      </View>
+      <View style={[styles.fill, margins]}>{children}</View>
     </View>
   );
 }

@@ -34,7 +34,7 @@ export function Sheet({ title, onClose, children }) {
     >
       <Animated.View style={[styles.sheet, placing]}>
         <View style={styles.handle} />
-        <AppText variant="title" style={styles.title}>
+        <AppText selectable variant="title" style={styles.title}>
           {title}
         </AppText>
         {children}

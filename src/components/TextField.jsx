@@ -33,8 +33,9 @@ export function Input({ style, onChangeText, ...props }) {
 }
 
 /**
- * An input with its label, its error, and a counter when it nears `limit`.
+ * An input with its label, its error or notice, and a counter when it nears `limit`.
  * Once it is full, `onChangeText` must refuse any more.
+ * A new `cursor` is set as its selection, and one at the start takes the focus.
  * While it has the focus, a note may grow to `roomToType`.
  */
 export function TextField({
@@ -42,16 +43,24 @@ export function TextField({
   value,
   limit,
   error,
+  notice,
+  counter = value.length >= limit * COUNTER_FROM &&
+    TEXT.editor.counter(value.length, limit),
+  cursor = null,
   roomToType,
   onFocus,
   ...props
 }) {
   const styles = useStyles();
   const [hasFocus, setHasFocus] = useState(false);
+  const [hasFirstFocus] = useState(cursor !== null);
+  // Once the input has taken a cursor, it is the owner's to move.
+  const [placed, setPlaced] = useState(null);
 
   function takeFocus() {
     setHasFocus(true);
-    onFocus();
+    setPlaced(cursor);
+    onFocus?.();
   }
 
   return (
@@ -60,12 +69,12 @@ export function TextField({
         <AppText variant="label" tone="softInk">
           {label}
         </AppText>
-        {value.length >= limit * COUNTER_FROM && (
+        {counter && (
           <AppText
             variant="label"
             tone={value.length >= limit ? 'danger' : 'softInk'}
           >
-            {TEXT.editor.counter(value.length, limit)}
+            {counter}
           </AppText>
         )}
       </View>
@@ -75,12 +84,16 @@ export function TextField({
           styles.box,
           hasFocus && styles.focused,
           error && styles.invalid,
+          props.readOnly && styles.locked,
         ]}
       >
         <Input
           aria-label={label}
           aria-invalid={Boolean(error)}
           value={value}
+          autoFocus={hasFirstFocus}
+          selection={cursor && cursor !== placed ? cursor : undefined}
+          onSelectionChange={() => setPlaced(cursor)}
           // At its own limit it would drop text in silence, and move its cursor.
           maxLength={value.length < limit ? limit : 2 * limit}
           style={[
@@ -93,9 +106,15 @@ export function TextField({
           {...props}
         />
       </View>
-      {error ? (
-        <Announcement role="alert" variant="small" tone="danger" text={error} />
-      ) : null}
+      {[notice, error].filter(Boolean).map(text => (
+        <Announcement
+          key={text}
+          role="alert"
+          variant="small"
+          tone="danger"
+          text={text}
+        />
+      ))}
     </View>
   );
 }
@@ -131,6 +150,7 @@ const useStyles = themedStyles(palette => ({
     borderColor: palette.accent,
     boxShadow: `0 0 0 1px ${palette.accent}`,
   },
+  locked: { opacity: 0.6 },
   invalid: {
     borderColor: palette.danger,
     boxShadow: `0 0 0 1px ${palette.danger}`,

@@ -5,4 +5,5 @@ export const ROUTES = {
   backup: 'backup',
   detail: 'detail',
   editor: 'editor',
+  note: 'note',
 };

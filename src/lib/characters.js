@@ -11,6 +11,9 @@ export const charactersOf = text => text.split(CHARACTER).filter(Boolean);
 
 /** The longest start of the text with whole characters and up to `length` units. */
 export function truncate(text, length) {
+  if (text.length <= length) {
+    return text;
+  }
   let used = 0;
   return charactersOf(text.slice(0, length + 2))
     .filter(character => (used += character.length) <= length)

@@ -11,6 +11,7 @@ import { BackupScreen } from '../features/backup/screens/BackupScreen';
 import { CustomerDetailScreen } from '../features/customers/screens/CustomerDetailScreen';
 import { CustomerEditorScreen } from '../features/customers/screens/CustomerEditorScreen';
 import { CustomerListScreen } from '../features/customers/screens/CustomerListScreen';
+import { NoteScreen } from '../features/customers/screens/NoteScreen';
 import { ExportScreen } from '../features/export/screens/ExportScreen';
 import { usePalette } from '../theme/palette';
 import { detachScreens } from './detachScreens';
@@ -55,6 +56,7 @@ export function AppNavigator() {
           name={ROUTES.editor}
           getComponent={() => CustomerEditorScreen}
         />
+        <Stack.Screen name={ROUTES.note} getComponent={() => NoteScreen} />
       </Stack.Navigator>
     </NavigationContainer>
   );

@@ -1,12 +1,13 @@
 import { logFailure, logFailureOf } from '../lib/log';
 import { checkCapacity } from './capacity';
-import { stampCustomer } from './customer';
+import { findRecordFault, stampCustomer } from './customer';
 import { findsNobody } from './search/result';
 import { createSearcher } from './search/search';
 import { placeRecord, sortRecords } from './sort';
 import { createDrafts } from './storage/drafts';
 import { createRepository } from './storage/repository';
 import { DEFAULT_SETTINGS } from './storage/settings';
+import { addVisit } from './visits';
 
 const OPENING = {
   /**
@@ -103,6 +104,9 @@ export function createNotebook(device) {
   async function saveCustomer(id, fields, opened) {
     const previous = findRecord(id);
     const record = stampCustomer(id, fields, previous ?? opened, new Date());
+    if (findRecordFault(record)) {
+      throw new Error('The record breaks a rule');
+    }
     await repository.change(previous, record);
     const { sortOrder } = state.settings;
     const records = placeRecord(without(previous), record, sortOrder);
@@ -111,6 +115,12 @@ export function createNotebook(device) {
       !previous && findsNobody(searcher.search([record], state.query));
     const query = isHidden ? '' : state.query;
     publish({ records, query, addedId: previous ? state.addedId : id });
+  }
+
+  function addNote(opened, day, note) {
+    const history = (findRecord(opened.id) ?? opened).consultation;
+    const consultation = addVisit(history, day, note);
+    return saveCustomer(opened.id, { consultation }, opened);
   }
 
   async function deleteCustomer(id) {
@@ -172,8 +182,8 @@ export function createNotebook(device) {
     ),
     region: device.region,
     drafts,
-    findByNumber: searcher.findByNumber,
     getState: () => state,
+    findRecord,
     subscribe(listener) {
       listeners.add(listener);
       return () => listeners.delete(listener);
@@ -186,6 +196,8 @@ export function createNotebook(device) {
     /** `opened` is the record that the form began with, in case it has since gone. */
     saveCustomer: (id, fields, opened) =>
       enqueue(isWritable, () => saveCustomer(id, fields, opened)),
+    addNote: (opened, day, note) =>
+      enqueue(isWritable, () => addNote(opened, day, note)),
     deleteCustomer: id => enqueue(isWritable, () => deleteCustomer(id)),
     changeSettings: changes => enqueue(isOpen, () => changeSettings(changes)),
     replaceAll: records => enqueue(isOpen, () => replaceAll(records)),

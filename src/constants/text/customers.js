@@ -57,7 +57,7 @@ export const CUSTOMERS_TEXT = {
   },
 
   editor: {
-    titles: { new: 'New customer', edit: 'Edit customer', note: 'New note' },
+    titles: { new: 'New customer', edit: 'Edit customer' },
     save: 'Save',
     saved: 'Saved',
     failed: 'Could not save',
@@ -67,6 +67,7 @@ export const CUSTOMERS_TEXT = {
       name: 'Required',
       contact: 'E-mail, messenger ID…',
       consultation: 'What you talked about',
+      comment: 'Allergies, or anything to see at every visit',
     },
     reopened: 'Your unsaved draft has been reopened.',
     full: limit => `This field is full: at most ${limit} characters`,
@@ -74,16 +75,27 @@ export const CUSTOMERS_TEXT = {
       `Anything past ${limit} characters was cut from the paste. Check its end.`,
     pasteRefused: limit => `Too long to paste: at most ${limit} characters`,
     useNumber: number => `Use ${number}`,
+    keepNumber: number => `Keep ${number}`,
+    chooseNumber: 'Choose the number to save',
+    knownName: name => `${name} is already a customer`,
+    addedOn: day => `Added ${day}`,
     knownNumber: name => `${name} has this number`,
     moreKnown: count => `And ${count} more`,
     openKnown: 'Open',
-    discardTitle: 'Discard changes?',
-    discard: 'Discard',
-    keepEditing: 'Keep editing',
+    askDiscard: {
+      title: 'Discard changes?',
+      confirmLabel: 'Discard',
+      cancelLabel: 'Keep editing',
+    },
+  },
+
+  note: {
+    label: 'Note',
+    left: count =>
+      `${counted(Math.abs(count), 'character')} ${count < 0 ? 'too many' : 'left'}`,
   },
 
   detail: {
-    title: 'Customer',
     edit: 'Edit',
     addNote: 'Add note',
     noRoom: 'No room for a new note',

@@ -98,15 +98,3 @@ export function openingOf(phone, region) {
 
 /** The pattern for these digits in a row, however a phone number parts them. */
 export const spacedDigits = digits => [...digits].join(`[${SEPARATORS}+]*`);
-
-/** The records whose Phone is the same whole number, in any form. */
-export function findByNumber(records, phone, region) {
-  const number = wholeNumber(phone, region);
-  if (!number) {
-    return [];
-  }
-  const ending = new RegExp(`${spacedDigits(number.tail)}\\D*$`);
-  return records.filter(
-    record => ending.test(record.phone) && number.isSame(record.phone),
-  );
-}

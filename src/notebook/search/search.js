@@ -1,7 +1,5 @@
 import { memoize } from '../../lib/memoize';
 import { createPacer } from '../../lib/pacing';
-import { cleanPhone } from '../phone/phone';
-import { findByNumber } from '../phone/sameNumber';
 import { toColumns } from './columns';
 import { toEntry } from './entry';
 import { fold } from './fold';
@@ -69,9 +67,5 @@ export function createSearcher(region) {
 
     /** Frees the folded text, which is up to twice the size of the records. */
     release,
-
-    /** The records whose Phone is the same whole number, in any form. */
-    findByNumber: (records, phone) =>
-      findByNumber(records, cleanPhone(phone), region),
   };
 }

@@ -1,14 +1,14 @@
-import { logFailureOf } from '../../lib/log';
+import { logFailure, logFailureOf } from '../../lib/log';
 import { FIELDS } from '../customer';
 import { parse, readValue } from './values';
 
 const DRAFT_KEY = 'draft';
 
-const PAUSE_MS = 300;
+// Counted from the first key that is not yet written, so typing never puts it off.
+const DELAY_MS = 400;
 
 const isDraft = draft =>
   typeof draft?.id === 'string' &&
-  typeof draft.stamp === 'string' &&
   FIELDS.every(field => typeof draft.fields?.[field] === 'string');
 
 // The app stopped, or the removal failed, just after this form was saved.
@@ -19,14 +19,15 @@ const wasSaved = ({ startedFrom, keptAt }, record) =>
 
 /**
  * The changed forms, kept so that they outlive the app. Each is `{ id, fields,
- * stamp, startedFrom }`, where the last is the record's `updatedAt` or null.
- * There can be several, since a form can open another customer. Nothing waits
- * for these writes, and their failure is only logged.
+ * startedFrom }`, where the last is the record's `updatedAt` or null. A note's
+ * also has its `day`, and its words as the consultation. There can be several,
+ * since a form can open another customer. Nothing waits for these writes.
  */
 export function createDrafts(storage) {
   const drafts = new Map();
   const reopened = new WeakSet();
   let timer = null;
+  let isDirty = false;
 
   const loaded = readValue(storage, DRAFT_KEY)
     .then(({ json }) =>
@@ -38,51 +39,51 @@ export function createDrafts(storage) {
     .catch(logFailureOf('Reading the draft'));
   let queue = loaded;
 
+  function retryLater(error) {
+    isDirty = true;
+    logFailure('Storing the draft', error);
+  }
+
   async function store() {
     if (drafts.size > 0) {
       await storage.setItem(DRAFT_KEY, JSON.stringify([...drafts.values()]));
     } else {
       // A removal that hangs must not hold up the next draft.
-      storage.removeItem(DRAFT_KEY).catch(logFailureOf('Removing the draft'));
+      storage.removeItem(DRAFT_KEY).catch(retryLater);
     }
   }
 
-  function write() {
+  function flush() {
     clearTimeout(timer);
     timer = null;
-    queue = queue.then(store).catch(logFailureOf('Keeping the draft'));
+    if (isDirty) {
+      isDirty = false;
+      queue = queue.then(store).catch(retryLater);
+    }
   }
 
   function drop(id) {
     if (drafts.delete(id)) {
-      write();
+      isDirty = true;
+      flush();
     }
   }
 
   return {
-    /** Writes once typing has paused. */
     keep(draft) {
       drafts.set(draft.id, { ...draft, keptAt: Date.now() });
-      clearTimeout(timer);
-      timer = setTimeout(write, PAUSE_MS);
+      isDirty = true;
+      timer ??= setTimeout(flush, DELAY_MS);
     },
-    /** Writes now what is waiting for the pause. */
-    flush() {
-      if (timer !== null) {
-        write();
-      }
-    },
+    /** Writes now whatever is waiting, or failed to be written. */
+    flush,
     drop,
     /** The drafts to reopen. Each is given once, in case it crashes the form. */
     async takeUnsaved(records) {
       await loaded;
       for (const draft of drafts.values()) {
-        if (
-          wasSaved(
-            draft,
-            records.find(({ id }) => id === draft.id),
-          )
-        ) {
+        const record = records.find(({ id }) => id === draft.id);
+        if (wasSaved(draft, record)) {
           drop(draft.id);
         }
       }

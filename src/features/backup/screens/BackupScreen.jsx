@@ -101,7 +101,8 @@ export function BackupScreen() {
   );
 
   return (
-    <Screen header={<Header title={TEXT.tabs.backup} />}>
+    <Screen>
+      <Header title={TEXT.tabs.backup} />
       <ScreenBody ref={page}>
         {job.backup ? (
           <RestorePreview

@@ -1,9 +1,5 @@
 import { useCallback, useState } from 'react';
-import { reportFailure } from '../../../components/reportFailure';
-import { showToast } from '../../../components/ToastHost';
-import { TEXT } from '../../../constants/text';
 import { createId } from '../../../device/ids';
-import { useOneAtATime } from '../../../hooks/useOneAtATime';
 import { FIELDS } from '../../../notebook/customer';
 import { useNotebook } from '../../../notebook/NotebookProvider';
 import {
@@ -14,63 +10,40 @@ import {
   isChanged,
   startForm,
 } from '../formRules';
-import { useKeptDraft } from './useKeptDraft';
+import { useFormSession } from './useFormSession';
 
-/**
- * The form for the editor's route `params`: an `id` with an optional `draft` or
- * `isNote`, or a `prefill`. It `isLocked` from Save on, unless that fails.
- */
+/** The editor's form, for its route's `id` with any `draft`, or its `prefill`. */
 export function useCustomerForm(params, { onFault }) {
   const notebook = useNotebook();
-  const runAlone = useOneAtATime();
   const [{ id, record, openedAt }] = useState(() => ({
     // Fixed from here on, so neither Save nor a draft can add a second record.
     id: params.id ?? createId(),
-    record: notebook.getState().records.find(each => each.id === params.id),
+    record: notebook.findRecord(params.id),
     openedAt: new Date(),
   }));
-  const [form, setForm] = useState(() =>
-    startForm({ ...params, record }, openedAt),
-  );
+  const [form, setForm] = useState(() => startForm({ ...params, record }));
   const [hasTriedSave, setHasTriedSave] = useState(false);
-  const [isLocked, setIsLocked] = useState(false);
-
+  const { fields } = form;
   const hasChanges = isChanged(form);
-  useKeptDraft(id, record, form, hasChanges);
+  const session = useFormSession({ id, record, fields, hasChanges });
 
   const change = useCallback(
     (field, text) =>
-      isLocked || setForm(previous => changeField(previous, field, text)),
-    [isLocked],
+      session.isLocked ||
+      setForm(previous => changeField(previous, field, text)),
+    [session.isLocked],
   );
 
-  const toSave = () => fieldsToSave(form, record, notebook.region);
-
-  const dropDraft = () => notebook.drafts.drop(id);
-
-  async function store(onSaved) {
-    const fields = toSave();
-    const faults = findFormFaults(fields);
+  function saveCustomer() {
+    const faults = findFormFaults(form);
     const faultyField = FIELDS.find(field => faults[field]);
     if (faultyField) {
       setHasTriedSave(true);
       onFault(faultyField);
-      return;
+    } else {
+      const saved = fieldsToSave(form, record, notebook.region);
+      session.save(() => notebook.saveCustomer(id, saved, record));
     }
-    setIsLocked(true);
-    try {
-      // A date with nothing after it is no visit.
-      if (hasChanges || !form.stamp) {
-        await notebook.saveCustomer(id, fields, record);
-      }
-    } catch (error) {
-      setIsLocked(false);
-      reportFailure(TEXT.editor.failed, error);
-      return;
-    }
-    dropDraft();
-    onSaved();
-    showToast(TEXT.editor.saved);
   }
 
   return {
@@ -78,14 +51,12 @@ export function useCustomerForm(params, { onFault }) {
     id,
     record,
     openedAt,
-    isLocked,
-    hasChanges,
+    session,
     // A name is not missing until Save says so; a wrong phone shows at once.
     errors: hasTriedSave
-      ? findFormFaults(toSave())
-      : { phone: findFault('phone', form.fields.phone) },
+      ? findFormFaults(form)
+      : { phone: findFault('phone', fields.phone) },
     change,
-    saveCustomer: onSaved => runAlone(() => store(onSaved)),
-    dropDraft,
+    saveCustomer,
   };
 }

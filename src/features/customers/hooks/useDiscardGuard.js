@@ -1,5 +1,5 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { Keyboard } from 'react-native';
 
 /**
@@ -11,8 +11,14 @@ export function useDiscardGuard({ isLocked, hasChanges, dropDraft }) {
   const [heldAction, setHeldAction] = useState(null);
   const isLeaving = useRef(false);
   const mustAsk = hasChanges && !isLocked;
+  const isHeld = hasChanges || isLocked;
 
-  usePreventRemove(hasChanges || isLocked, ({ data }) => {
+  // On iOS, a question that opens while a swipe is being undone can freeze the screen.
+  useEffect(() => {
+    navigation.setOptions({ gestureEnabled: !isHeld });
+  }, [navigation, isHeld]);
+
+  usePreventRemove(isHeld, ({ data }) => {
     if (isLeaving.current) {
       navigation.dispatch(data.action);
     } else if (mustAsk) {

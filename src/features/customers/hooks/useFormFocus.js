@@ -76,9 +76,5 @@ export function useFormFocus() {
   const [height, setHeight] = useState(0);
   const [focus] = useState(() => createFormFocus(setHeight));
   const label = typeAt('label', useTextScale()).lineHeight + SPACE.small;
-  return {
-    focus,
-    scrollProps: focus.scrollProps,
-    roomToType: height - label - 2 * MARGIN,
-  };
+  return { focus, roomToType: height - label - 2 * MARGIN };
 }

@@ -4,16 +4,16 @@ import { useNotebook } from '../../../notebook/NotebookProvider';
 
 /** Opens the forms that the last run left unsaved, once they can be saved. */
 export function useReopenDrafts(navigation, canChange) {
-  const { drafts, getState } = useNotebook();
+  const { drafts, getState, findRecord } = useNotebook();
   useEffect(() => {
-    if (canChange) {
-      drafts
-        .takeUnsaved(getState().records)
-        .then(unsaved =>
-          unsaved.forEach(draft =>
-            navigation.push(ROUTES.editor, { id: draft.id, draft }),
-          ),
-        );
+    // A note whose customer has gone is kept as a new customer.
+    function reopen(draft) {
+      const isNote = draft.day && findRecord(draft.id);
+      const route = isNote ? ROUTES.note : ROUTES.editor;
+      navigation.push(route, { id: draft.id, draft });
     }
-  }, [canChange, drafts, getState, navigation]);
+    if (canChange) {
+      drafts.takeUnsaved(getState().records).then(all => all.forEach(reopen));
+    }
+  }, [canChange, drafts, getState, findRecord, navigation]);
 }

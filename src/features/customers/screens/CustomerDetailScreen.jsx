@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { BackDisc, Header, HeaderButton } from '../../../components/Header';
@@ -7,43 +7,23 @@ import { Screen, ScreenFooter } from '../../../components/Screen';
 import { showErrorToast, showToast } from '../../../components/ToastHost';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
+import { toRuns } from '../../../lib/runs';
 import {
   useNotebook,
   useNotebookValue,
 } from '../../../notebook/NotebookProvider';
-import { hasRoomForVisit } from '../../../notebook/notes';
 import { isWritable } from '../../../notebook/store';
-import { CustomerDetails } from '../components/CustomerDetails';
-
-/** Calls `leave` if the screen is showing, or else when it next is. */
-function whenShowing(navigation, leave) {
-  return navigation.isFocused()
-    ? leave()
-    : navigation.addListener('focus', leave);
-}
+import { roomForNote } from '../../../notebook/visits';
+import { CustomerDetails, fitsHeader } from '../components/CustomerDetails';
+import { Marks } from '../components/MarkedText';
+import { useOpenedCustomer } from '../hooks/useOpenedCustomer';
 
 export function CustomerDetailScreen({ navigation, route }) {
   const { id } = route.params;
   const notebook = useNotebook();
-  const isNotebookWritable = useNotebookValue(isWritable);
-  const current = useNotebookValue(({ records }) =>
-    records.find(each => each.id === id),
-  );
+  const { record, matches, target } = useOpenedCustomer(id);
   const [step, setStep] = useState('viewing');
-  const canChange = isNotebookWritable && step !== 'deleting';
-
-  // Stays on screen while a deleted customer's page slides away.
-  const [record, setRecord] = useState(current);
-  if (current && current !== record) {
-    setRecord(current);
-  }
-
-  // Not after the delete itself, by when the owner may be somewhere else.
-  useEffect(
-    () =>
-      current ? undefined : whenShowing(navigation, () => navigation.goBack()),
-    [current, navigation],
-  );
+  const canChange = useNotebookValue(isWritable) && step !== 'deleting';
 
   async function deleteCustomer() {
     setStep('deleting');
@@ -57,33 +37,36 @@ export function CustomerDetailScreen({ navigation, route }) {
   }
 
   function addNote() {
-    if (hasRoomForVisit(record.consultation)) {
-      navigation.navigate(ROUTES.editor, { id, isNote: true });
+    if (roomForNote(record.consultation) > 0) {
+      navigation.navigate(ROUTES.note, { id });
     } else {
       showErrorToast(TEXT.detail.noRoom, TEXT.detail.noRoomHint);
     }
   }
 
-  const header = (
-    <Header
-      title={TEXT.detail.title}
-      left={<BackDisc onPress={() => navigation.goBack()} />}
-      right={
-        <HeaderButton
-          kind="secondary"
-          label={TEXT.detail.edit}
-          isDisabled={!canChange}
-          onPress={() => navigation.navigate(ROUTES.editor, { id })}
-        />
-      }
-    />
-  );
-
   return (
-    <Screen header={header}>
-      <CustomerDetails record={record}>
+    <Screen>
+      <Header
+        title={<Marks runs={toRuns(record.name, matches.name)} />}
+        isSelectable={fitsHeader(record.name)}
+        left={<BackDisc onPress={() => navigation.goBack()} />}
+        right={
+          <HeaderButton
+            kind="secondary"
+            label={TEXT.detail.edit}
+            isDisabled={!canChange}
+            onPress={() => navigation.navigate(ROUTES.editor, { id })}
+          />
+        }
+      />
+      <CustomerDetails
+        key={record.updatedAt}
+        record={record}
+        matches={matches}
+        target={target}
+      >
         <Button
-          kind="danger"
+          kind="quietDanger"
           label={TEXT.detail.delete}
           isBusy={step === 'deleting'}
           isDisabled={!canChange}

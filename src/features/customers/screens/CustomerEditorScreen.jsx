@@ -1,80 +1,61 @@
-import { useEffect } from 'react';
-import { StyleSheet } from 'react-native';
-import { Announcement } from '../../../components/Announcement';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
-import { Dialog } from '../../../components/Dialog';
-import { Header, HeaderButton } from '../../../components/Header';
 import { LabelledValue } from '../../../components/LabelledValue';
-import { Screen, ScreenBody } from '../../../components/Screen';
-import { hideToast } from '../../../components/ToastHost';
+import { ScreenBody } from '../../../components/Screen';
 import { TEXT } from '../../../constants/text';
 import { FIELDS } from '../../../notebook/customer';
 import { formatDateTime } from '../../../notebook/dates';
-import { GUTTER, SPACE } from '../../../theme/metrics';
+import { DuplicateHint } from '../components/DuplicateHint';
 import { EditorField } from '../components/EditorField';
+import { FormScreen } from '../components/FormScreen';
+import { NumberOffers } from '../components/NumberOffers';
 import { useCustomerForm } from '../hooks/useCustomerForm';
-import { useDiscardGuard } from '../hooks/useDiscardGuard';
 import { useFormFocus } from '../hooks/useFormFocus';
 
-const NOTES = ['consultation', 'comment'];
-
-export function CustomerEditorScreen({ navigation, route: { params } }) {
-  const { focus, scrollProps, roomToType } = useFormFocus();
+export function CustomerEditorScreen({ route: { params } }) {
+  const { focus, roomToType } = useFormFocus();
   const form = useCustomerForm(params, { onFault: focus.moveTo });
-  const { record, isLocked, notice, cursor } = form;
-  const guard = useDiscardGuard(form);
+  const { record, fields, notices, errors, cursors, session } = form;
 
-  // One left from the last screen would cover the fields.
-  useEffect(hideToast, []);
-
-  const header = (
-    <Header
-      title={TEXT.editor.titles[form.stamp ? 'note' : record ? 'edit' : 'new']}
-      left={
-        <HeaderButton
-          kind="plain"
-          label={TEXT.cancel}
-          isDisabled={isLocked}
-          onPress={() => navigation.goBack()}
-        />
-      }
-      right={
-        <HeaderButton
-          label={TEXT.editor.save}
-          isBusy={isLocked}
-          onPress={() => form.saveCustomer(guard.leave)}
-        />
-      }
-    />
-  );
+  const underPhone =
+    notices.phone?.refused || errors.phone ? (
+      <NumberOffers
+        phone={fields.phone}
+        refused={notices.phone?.refused}
+        onChange={form.change}
+      />
+    ) : (
+      <DuplicateHint
+        id={form.id}
+        name={fields.name === record?.name ? '' : fields.name}
+        phone={fields.phone}
+        isLocked={session.isLocked}
+      />
+    );
 
   return (
-    <Screen header={header}>
-      {form.fields === params.draft?.fields && (
-        <Announcement
-          variant="smallStrong"
-          tone="accent"
-          text={TEXT.editor.reopened}
-          style={styles.reopened}
-        />
-      )}
-      <ScreenBody testID="form" {...scrollProps}>
-        <Card style={isLocked && styles.locked}>
+    <FormScreen
+      title={TEXT.editor.titles[record ? 'edit' : 'new']}
+      session={session}
+      onSave={form.saveCustomer}
+    >
+      <ScreenBody testID="form" {...focus.scrollProps}>
+        <Card>
           {FIELDS.map(field => (
             <EditorField
               key={field}
-              id={form.id}
               field={field}
-              value={form.fields[field]}
-              error={form.errors[field] ?? null}
-              notice={notice?.field === field ? notice : null}
-              cursor={cursor?.field === field ? cursor.selection : null}
-              isLocked={isLocked}
-              roomToType={NOTES.includes(field) ? roomToType : 0}
+              value={fields[field]}
+              error={errors[field] ?? null}
+              notice={notices[field]?.notice}
+              cursor={cursors[field]}
+              readOnly={session.isLocked}
+              roomToType={roomToType}
               focus={focus}
               onChange={form.change}
-            />
+            >
+              {field === 'phone' && underPhone}
+            </EditorField>
           ))}
           <LabelledValue
             label={TEXT.fields.createdAt}
@@ -88,20 +69,6 @@ export function CustomerEditorScreen({ navigation, route: { params } }) {
           </LabelledValue>
         </Card>
       </ScreenBody>
-      {guard.isAsking && (
-        <Dialog
-          title={TEXT.editor.discardTitle}
-          confirmLabel={TEXT.editor.discard}
-          cancelLabel={TEXT.editor.keepEditing}
-          onConfirm={guard.discard}
-          onCancel={guard.keepEditing}
-        />
-      )}
-    </Screen>
+    </FormScreen>
   );
 }
-
-const styles = StyleSheet.create({
-  locked: { opacity: 0.6 },
-  reopened: { marginHorizontal: GUTTER, marginBottom: SPACE.small },
-});

@@ -47,7 +47,8 @@ export function CustomerListScreen({ navigation }) {
 
   if (!isOpen({ status })) {
     return (
-      <Screen header={header}>
+      <Screen>
+        {header}
         <ScreenBody>
           <NotebookUnavailable status={status} />
         </ScreenBody>
@@ -56,7 +57,8 @@ export function CustomerListScreen({ navigation }) {
   }
 
   return (
-    <Screen header={header}>
+    <Screen>
+      {header}
       <SearchBar ref={searchBar} />
       <CustomerList
         header={

@@ -21,7 +21,8 @@ export function ExportScreen() {
   const isReadable = status === 'ready' || records.length > 0;
 
   return (
-    <Screen header={<Header title={TEXT.tabs.export} />}>
+    <Screen>
+      <Header title={TEXT.tabs.export} />
       <ScreenBody>
         {isReadable ? (
           <ExportCard job={job} />

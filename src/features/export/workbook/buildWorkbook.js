@@ -1,6 +1,6 @@
 import { yieldToUi, createPacer } from '../../../lib/pacing';
 import { formatFileStamp } from '../../../notebook/dates';
-import { firstLineOf } from '../../../notebook/notes';
+import { passageOf } from '../../../notebook/passage';
 import { finishParts } from './finish';
 import { pageFooter, pageHeader } from './pageText';
 import { layOutRecord } from './rowLayout';
@@ -15,7 +15,7 @@ export const workbookName = now => `customers_${formatFileStamp(now)}.xlsx`;
 
 const shortened = record => ({
   ...record,
-  consultation: firstLineOf(record.consultation),
+  consultation: passageOf(record).text,
 });
 
 /**

@@ -1,0 +1,54 @@
+import { useEffect, useState } from 'react';
+import { reportFailure } from '../../../components/reportFailure';
+import { showToast } from '../../../components/ToastHost';
+import { TEXT } from '../../../constants/text';
+import { onLeaving } from '../../../device/leaving';
+import { useOneAtATime } from '../../../hooks/useOneAtATime';
+import { useNotebook } from '../../../notebook/NotebookProvider';
+import { useDiscardGuard } from './useDiscardGuard';
+
+/**
+ * Keeps what is typed in a form safe until it is saved or discarded: as a draft,
+ * and behind a question. It `isLocked` from `save(write)` on, unless that fails.
+ */
+export function useFormSession({ id, record, fields, day, hasChanges }) {
+  const { drafts } = useNotebook();
+  const runAlone = useOneAtATime();
+  const [firstFields] = useState(fields);
+  const [isLocked, setIsLocked] = useState(false);
+  const dropDraft = () => drafts.drop(id);
+  const guard = useDiscardGuard({ isLocked, hasChanges, dropDraft });
+  const isUntouched = fields === firstFields;
+  const startedFrom = record?.updatedAt ?? null;
+
+  useEffect(() => {
+    if (!hasChanges) {
+      drafts.drop(id);
+    } else if (!isUntouched) {
+      drafts.keep({ id, fields, day, startedFrom });
+    }
+  }, [drafts, id, fields, day, startedFrom, hasChanges, isUntouched]);
+
+  useEffect(() => onLeaving(drafts.flush), [drafts]);
+
+  async function save(write) {
+    setIsLocked(true);
+    try {
+      await write();
+    } catch (error) {
+      setIsLocked(false);
+      reportFailure(TEXT.editor.failed, error);
+      return;
+    }
+    dropDraft();
+    guard.leave();
+    showToast(TEXT.editor.saved);
+  }
+
+  return {
+    guard,
+    isLocked,
+    isReopened: hasChanges && isUntouched,
+    save: write => runAlone(() => save(write)),
+  };
+}

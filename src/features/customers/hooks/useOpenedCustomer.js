@@ -1,0 +1,47 @@
+import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useEffect, useMemo, useState } from 'react';
+import { useNotebookValue } from '../../../notebook/NotebookProvider';
+import { explainMatch, findMatches } from '../../../notebook/search/highlight';
+
+/**
+ * What a customer's page shows: the `record`, the search's `matches` in it, and
+ * the `target` to open at. That is the passage on the card, or after a save the
+ * top of a changed history. The page closes once the customer is deleted.
+ */
+export function useOpenedCustomer(id) {
+  const navigation = useNavigation();
+  const isFocused = useIsFocused();
+  const marks = useNotebookValue(state => state.result?.marks);
+  const current = useNotebookValue(({ records }) =>
+    records.find(each => each.id === id),
+  );
+  const [{ record, target }, setShown] = useState(() => {
+    const { passage } = explainMatch(current, marks);
+    return {
+      record: current,
+      target: passage && {
+        field: passage.field,
+        offset: passage.wanted[0].start,
+      },
+    };
+  });
+
+  // Not while a form covers the page, which then cannot be measured.
+  if (isFocused && current && current !== record) {
+    const isNoted = current.consultation !== record.consultation;
+    setShown({
+      record: current,
+      target: isNoted ? { field: 'consultation', offset: 0 } : null,
+    });
+  }
+
+  // Not after the delete itself, by when the owner may be somewhere else.
+  useEffect(() => {
+    if (isFocused && !current) {
+      navigation.goBack();
+    }
+  }, [isFocused, current, navigation]);
+
+  const matches = useMemo(() => findMatches(record, marks), [record, marks]);
+  return { record, matches, target };
+}

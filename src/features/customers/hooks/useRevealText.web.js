@@ -1,0 +1,28 @@
+import { useLayoutEffect, useRef } from 'react';
+
+/** How far down the window the run with the marked character starts. */
+function topOf(text) {
+  let end = 0;
+  const range = document.createRange();
+  range.selectNode(
+    [...text.childNodes].find(
+      run => (end += run.textContent.length) > text.dataset.reveal,
+    ),
+  );
+  return range.getBoundingClientRect().top;
+}
+
+export function useRevealText() {
+  const ref = useRef(null);
+  useLayoutEffect(() => {
+    const view = ref.current.getScrollableNode();
+    const text = view.querySelector('[data-reveal]');
+    const { top, height } = view.getBoundingClientRect();
+    const y = text ? topOf(text) - top : 0;
+    view.scrollTop = y > 0.75 * height ? y - height / 2 : 0;
+  }, []);
+  return {
+    scrollProps: { ref },
+    revealAt: reveal => ({ dataSet: { reveal } }),
+  };
+}

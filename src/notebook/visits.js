@@ -1,0 +1,68 @@
+import { FIELD_LIMITS, tidyField } from './customer';
+
+/*
+ * A history is the plain text of Consultation details. A visit starts at a line
+ * that opens with a whole date, year first, and ends before the next such line
+ * or a blank one. Any other text is an undated entry.
+ */
+
+// 2026-12-18, 2026.12.18, 2026/1/5, 2026. 1. 5. or 2026년 1월 5일.
+const DATE =
+  /^((?:19|20)\d\d)[-./년] ?(1[0-2]|0?[1-9])[-./월] ?(3[01]|[12]\d|0?[1-9])(?![-./]?\d)(?:\.|(?<=월 ?\d+)일)?/;
+
+function toEntry(history, start, end, found) {
+  const text = history.slice(start, end);
+  const date = found?.[0] ?? '';
+  const rest = text.slice(date.length).trimStart();
+  return {
+    start,
+    text,
+    date,
+    day: found && Date.UTC(found[1], found[2] - 1, found[3]),
+    words: rest.trimEnd(),
+    wordsStart: end - rest.length,
+  };
+}
+
+/**
+ * The history's entries. Their `text`s, from each `start`, join to the history.
+ * A visit has its `date` as written and its `day` as a number, where an undated
+ * entry has '' and null. The `words`, from `wordsStart`, are the rest, trimmed.
+ */
+export function splitHistory(history) {
+  const entries = [];
+  let start = 0;
+  let position = 0;
+  let date = null;
+  let isClosed = false;
+  history.split('\n').forEach(line => {
+    const found = DATE.exec(line);
+    const isBlank = !found && line.trim() === '';
+    if (found || (isClosed && !isBlank)) {
+      entries.push(toEntry(history, start, position, date));
+      start = position;
+      date = found;
+    }
+    isClosed = isBlank && date !== null;
+    position += line.length + 1;
+  });
+  entries.push(toEntry(history, start, history.length, date));
+  return entries.filter(entry => entry.text !== '');
+}
+
+/** The history with a visit's text put in at `place`, an entry's start or the end. */
+function insertVisit(history, visit, place) {
+  const [above, below] = [history.slice(0, place), history.slice(place)];
+  const gap = DATE.test(below) ? '\n' : '\n\n';
+  return `${above.trim() && `${above.trimEnd()}\n`}${visit}${below && gap + below}`;
+}
+
+/** The history under a new visit. A blank line in the note would end it. */
+export function addVisit(history, day, note) {
+  const words = tidyField('consultation', note).replace(/\n\s*\n/g, '\n');
+  return insertVisit(history, `${day} ${words}`, 0);
+}
+
+/** How many characters a new visit's note may have. */
+export const roomForNote = history =>
+  FIELD_LIMITS.consultation - addVisit(history, 'YYYY-MM-DD', '').length;
