@@ -125,6 +125,21 @@ test('results return the list to its top, and the search keeps the focus', async
   await expect(app.field('Search customers')).toBeFocused();
 });
 
+test('a tap on the search field makes way for the next caller', async ({
+  page,
+}) => {
+  const app = await launch(page, [customer({ name: 'Kim' })]);
+  const search = app.field('Search customers');
+  await app.search('kim');
+  await app.cards.click();
+  await app.press('Back');
+  for (const caller of ['lee', 'park']) {
+    await search.click();
+    await page.keyboard.type(caller);
+    await expect(search).toHaveValue(caller);
+  }
+});
+
 test('over plain http from another computer, it names the cause', async ({
   page,
   baseURL,

@@ -1,7 +1,7 @@
 import { findFault } from '../../src/features/customers/formRules';
 import { charactersOf } from '../../src/lib/characters';
 import { FIELDS, FIELD_LIMITS, tidyDraft } from '../../src/notebook/customer';
-import { dialable } from '../../src/notebook/phone/phone';
+import { dialable } from '../../src/notebook/phone/format';
 import { customer } from '../support/customers';
 
 describe('rules', () => {

@@ -46,9 +46,10 @@ describe('a card', () => {
   const zoe = cases.customers[5];
 
   test('shows the first consultation line when there is no search', () => {
-    expect(card(zoe, '')).toEqual({
+    expect(card({ ...zoe, createdAt: '2026-01-01T01:00:00Z' }, '')).toEqual({
       name: "Zoë O'Neill",
       phone: '+44 7700 900123',
+      created: '2025-12-31 20:00',
       note: 'Trim.',
     });
     expect(cardLines(customer(), null, ROOM).phone).toEqual([]);

@@ -4,12 +4,12 @@ import examples from 'libphonenumber-js/mobile/examples';
 import { findFault } from '../../src/features/customers/formRules';
 import { withoutInvisible } from '../../src/lib/characters';
 import {
-  cleanPhone,
   dialable,
-  digitsOf,
-  findNumbers,
   groupDigits,
-} from '../../src/notebook/phone/phone';
+  numberToCall,
+  numbersToOffer,
+} from '../../src/notebook/phone/format';
+import { cleanPhone, digitsOf } from '../../src/notebook/phone/phone';
 import cases from '../fixtures/cases.json';
 
 const casesWith = key => cases.phone.filter(each => each[key]);
@@ -38,11 +38,20 @@ test.each([
   ['+39 06 6982 1234', '+390669821234'],
   ['+44 07700 900123', '+447700900123'],
   ['010-1234-5678', '01012345678'],
+  ['010 5555 0177 101', '01055550177'],
+  ['020 1588 1234', '02015881234'],
+  ['07700 900456', '07700900456'],
+  ['8 912 555-03-42', '89125550342'],
+  ['1 212-555-0142', '12125550142'],
+  ['001 82 10-5555-0142', '001821055550142'],
+  ['010 2012 0315', '01020120315'],
+  ['+ 82 10 5555 0142', '+821055550142'],
+  ['114', '114'],
   ['+999 012', '+999012'],
   ['+82', '+82'],
   ['--', ''],
 ])('%s is dialled as %s', (phone, dialled) => {
-  expect(dialable(phone)).toBe(dialled);
+  expect(dialable(numberToCall(phone, 'KR'))).toBe(dialled);
 });
 
 describe('grouping', () => {
@@ -99,11 +108,11 @@ describe('numbers in pasted text', () => {
     ['2027-01-06, 2027. 1. 6. 06.01.2027 20270106 1,200,000원 302호', []],
     ['1234567890123456789012345', []],
   ])('%s', (text, numbers) => {
-    expect(findNumbers(text, 'KR')).toEqual(numbers);
+    expect(numbersToOffer(text, 'KR')).toEqual(numbers);
   });
 
   test.each([undefined, 'ZZ', 'US'])('are found in region %s', region => {
-    expect(findNumbers('휴대폰: 010-1234-5678', region)).toEqual([
+    expect(numbersToOffer('휴대폰: 010-1234-5678', region)).toEqual([
       '010-1234-5678',
     ]);
   });
@@ -122,24 +131,24 @@ describe('numbers in pasted text', () => {
       ['+49 2151/1234567', ['+49 2151-1234567']],
       ['010-7777 1111', ['010-7777 1111']],
     ])('%s is told from its neighbours', (text, numbers) => {
-      expect(findNumbers(text, region)).toEqual(numbers);
+      expect(numbersToOffer(text, region)).toEqual(numbers);
     });
   });
 
-  test('a huge paste gives its first ten, wherever they are', () => {
+  test('a huge paste gives its first three, wherever they are', () => {
     const numbers = Array.from(
       { length: 5000 },
       (_, index) => `010-5555-${1000 + index}`,
     );
     const text = '2027-01-06 메모 '.repeat(20_000) + numbers.join('\n');
-    expect(findNumbers(text, 'KR')).toEqual(numbers.slice(0, 10));
+    expect(numbersToOffer(text, 'KR')).toEqual(numbers.slice(0, 3));
   });
 
   test('whatever is offered passes the field’s rule', () => {
     const piece = fc.constantFrom(...'+-.() a', '010', '82', '1234', '0', '55');
     fc.assert(
       fc.property(fc.array(piece, { size: 'medium' }), pieces => {
-        const faults = findNumbers(pieces.join(''), 'KR').map(number =>
+        const faults = numbersToOffer(pieces.join(''), 'KR').map(number =>
           findFault('phone', number),
         );
         expect(faults.filter(Boolean)).toEqual([]);

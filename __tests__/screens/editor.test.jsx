@@ -168,11 +168,11 @@ describe('+ during a search', () => {
   });
 
   test.each(cases.addFromSearch)(
-    'the no-match card adds $query',
+    '$query fills only the fields that it is fit for',
     async ({ query, ...fields }) => {
-      await launch(known());
-      await searchFor(query, '0 of 1');
-      await press('Add as a new customer');
+      await launch(cases.customers.map(customer));
+      await type('Search customers', query);
+      await press('Add customer');
       expect(
         ['Name', 'Phone', 'Other contact'].map(name => field(name).props.value),
       ).toEqual([fields.name ?? '', fields.phone ?? '', fields.contact ?? '']);

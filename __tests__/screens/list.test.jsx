@@ -57,7 +57,7 @@ const headings = () =>
 
 test.each([
   ['서연', '1 of 13', [], ['박서연']],
-  ['잇', '1 close match', [], ['이수진']],
+  ['잇', '1 close match', ['Close matches'], ['이수진']],
   [
     '010-7777-8888',
     '2 of 13',
@@ -117,6 +117,62 @@ test('the first launch is a welcome that leads to a restore', async () => {
   expect(
     screen.getByRole('button', { name: 'Restore from backup' }),
   ).toBeVisible();
+});
+
+test('a near miss is not passed off as the caller', async () => {
+  await launchWithCases();
+  await searchFor('김미', '1 of 13 · 2 close');
+  expect(screen.queryByText(/^No records match/)).toBeNull();
+  await searchFor('이수지', '1 close match');
+  expect(screen.getByText("No records match '이수지'")).toBeVisible();
+  expect([headings(), cardNames()]).toEqual([['Close matches'], ['이수진']]);
+  await press('Add as a new customer');
+  expect(field('Name')).toHaveDisplayValue('이수지');
+});
+
+test('a whole date marks a visit, or the card’s own date', async () => {
+  await launch(cases.secondNotebook.customers.map(customer));
+  await searchFor('2026-12-18', '2 of 3');
+  const [created, visit] = screen.getAllByTestId('match');
+  expect(created.parent).toHaveTextContent('2026-12-18 07:00');
+  expect(visit.parent).toHaveTextContent('2026-12-18 이사 견적');
+});
+
+test('a tap on the field selects the last search, and a second tap does not', async () => {
+  await launchWithCases();
+  await searchFor('perm', '1 of 13');
+  const { setSelection } = TextInput.prototype;
+  await fireEvent.press(field('Search customers'));
+  await fireEvent.press(field('Search customers'));
+  expect(setSelection.mock.calls).toEqual([[0, 4]]);
+});
+
+test.each(['김민지 알레르기', '알레르기'])(
+  'after %s, the page opens at the passage that the card showed',
+  async query => {
+    const consultation = `${'2026-12-01 커트\n'.repeat(40)}2024-03-04 염색약 알레르기`;
+    await launch([
+      customer({ name: '김민지', consultation, comment: '알레르기 주의' }),
+    ]);
+    await searchFor(query, /^1 (of|close) /);
+    expect(cards()[0]).toHaveTextContent(/염색약 알레르기/);
+    await fireEvent.press(cards()[0]);
+    const [measured, ...others] = screen.root.queryAll(({ props }) =>
+      Boolean(props.onTextLayout),
+    );
+    expect(measured).toHaveTextContent('염색약 알레르기');
+    expect(others).toEqual([]);
+  },
+);
+
+test('Call shows and dials only the first whole number', async () => {
+  await launch([customer({ phone: '02-123-4567 102' })]);
+  await fireEvent.press(cards()[0]);
+  await press('02-123-4567 102');
+  expect(screen.getByText('02-123-4567')).toBeVisible();
+  Linking.openURL.mockResolvedValueOnce(true);
+  await press('Call');
+  expect(Linking.openURL).toHaveBeenLastCalledWith('tel:021234567');
 });
 
 test('with no match it says so', async () => {

@@ -1,4 +1,4 @@
-import { BackHandler } from 'react-native';
+import { BackHandler, TextInput } from 'react-native';
 import { phone, resetPhone } from './phone';
 
 jest.mock('expo-crypto', () => ({
@@ -28,6 +28,8 @@ jest.mock('../../src/device/filePicker', () => require('./phone').filePicker);
 
 beforeEach(() => {
   resetPhone();
+  // A real input has this method, and the preset's stand-in lacks it.
+  TextInput.prototype.setSelection = jest.fn();
   jest
     .spyOn(BackHandler, 'addEventListener')
     .mockImplementation((_, handler) => {

@@ -23,6 +23,8 @@ export function Input({ style, onChangeText, ...props }) {
       cursorColor={palette.accent}
       placeholderTextColor={palette.hint}
       style={[styles.input, style]}
+      // A browser's name for it.
+      onClick={props.onPress}
       onChangeText={text => {
         noteTyping();
         onChangeText(text);

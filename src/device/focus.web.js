@@ -13,3 +13,5 @@ export function afterCursorPlaced({ target }, work) {
     work();
   }
 }
+
+export const selectAll = input => input.select();

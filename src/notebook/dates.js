@@ -1,14 +1,14 @@
-const two = number => String(number).padStart(2, '0');
+export const twoDigits = number => String(number).padStart(2, '0');
 
 const dayOf = (date, separator) =>
   [
     String(date.getFullYear()).padStart(4, '0'),
-    two(date.getMonth() + 1),
-    two(date.getDate()),
+    twoDigits(date.getMonth() + 1),
+    twoDigits(date.getDate()),
   ].join(separator);
 
 const minuteOf = (date, separator) =>
-  two(date.getHours()) + separator + two(date.getMinutes());
+  twoDigits(date.getHours()) + separator + twoDigits(date.getMinutes());
 
 /** YYYY-MM-DD in the device's zone. */
 export const formatDay = time => dayOf(new Date(time), '-');
@@ -28,8 +28,8 @@ export function formatFileStamp(date) {
 export function toTimestamp(date) {
   const offset = -Math.round(date.getTimezoneOffset());
   const clock = new Date(date.getTime() + offset * 60_000).toISOString();
-  const hours = two(Math.floor(Math.abs(offset) / 60));
-  const minutes = two(Math.abs(offset) % 60);
+  const hours = twoDigits(Math.floor(Math.abs(offset) / 60));
+  const minutes = twoDigits(Math.abs(offset) % 60);
   return `${clock.slice(0, -1)}${offset < 0 ? '-' : '+'}${hours}:${minutes}`;
 }
 

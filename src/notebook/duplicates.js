@@ -1,16 +1,18 @@
 import { escapeRegExp } from '../lib/patterns';
-import { cleanPhone, findNumbers } from './phone/phone';
-import { spacedDigits, wholeNumber } from './phone/sameNumber';
+import { findNumbers } from './phone/findNumbers';
+import { spacedDigits } from './phone/phone';
+import { isSameNumber, tailOf } from './phone/sameNumber';
 
-/** The records with this whole number, in any form, in Phone or Other contact. */
+/** The records with the number in `phone`, in any form, in Phone or Other contact. */
 export function findByNumber(records, phone, region) {
-  const number = wholeNumber(cleanPhone(phone), region);
+  const [number] = findNumbers(phone, region);
   if (!number) {
     return [];
   }
-  const ending = new RegExp(spacedDigits(number.tail));
+  const tail = new RegExp(spacedDigits(tailOf(number.text, region)));
+  const isSame = other => isSameNumber(number.text, other.text, region);
   const hasNumber = text =>
-    ending.test(text) && findNumbers(text, region).some(number.isSame);
+    tail.test(text) && findNumbers(text, region).some(isSame);
   return records.filter(
     record => hasNumber(record.phone) || hasNumber(record.contact),
   );

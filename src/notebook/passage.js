@@ -17,7 +17,9 @@ function lineAround(text, { start, end }) {
  */
 function lineOfHistory(history, range) {
   const place = range?.start ?? history.search(/\S/);
-  const entry = splitHistory(history).findLast(({ start }) => start <= place);
+  const entry = splitHistory(history)
+    .filter(({ start }) => start <= place)
+    .pop();
   const { date = '', words, wordsStart } = entry ?? {};
   const end = Math.max(range?.end ?? place, words ? wordsStart : 0);
   const line = lineAround(history, { start: Math.max(place, 0), end });

@@ -1,7 +1,6 @@
 import { logFailure, logFailureOf } from '../lib/log';
 import { checkCapacity } from './capacity';
 import { findRecordFault, stampCustomer } from './customer';
-import { findsNobody } from './search/result';
 import { createSearcher } from './search/search';
 import { placeRecord, sortRecords } from './sort';
 import { createDrafts } from './storage/drafts';
@@ -111,8 +110,9 @@ export function createNotebook(device) {
     const { sortOrder } = state.settings;
     const records = placeRecord(without(previous), record, sortOrder);
     // A search must not hide the customer who has just been added.
+    const found = !previous && searcher.search(records, state.query);
     const isHidden =
-      !previous && findsNobody(searcher.search([record], state.query));
+      found && !Object.values(found.groups).flat().includes(record);
     const query = isHidden ? '' : state.query;
     publish({ records, query, addedId: previous ? state.addedId : id });
   }

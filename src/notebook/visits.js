@@ -1,4 +1,5 @@
 import { FIELD_LIMITS, tidyField } from './customer';
+import { twoDigits } from './dates';
 
 /*
  * A history is the plain text of Consultation details. A visit starts at a line
@@ -18,7 +19,9 @@ function toEntry(history, start, end, found) {
     start,
     text,
     date,
-    day: found && Date.UTC(found[1], found[2] - 1, found[3]),
+    day: found
+      ? `${found[1]}-${twoDigits(found[2])}-${twoDigits(found[3])}`
+      : '',
     words: rest.trimEnd(),
     wordsStart: end - rest.length,
   };
@@ -26,8 +29,8 @@ function toEntry(history, start, end, found) {
 
 /**
  * The history's entries. Their `text`s, from each `start`, join to the history.
- * A visit has its `date` as written and its `day` as a number, where an undated
- * entry has '' and null. The `words`, from `wordsStart`, are the rest, trimmed.
+ * A visit has its `date` as written and its `day` as YYYY-MM-DD, which are
+ * empty in an undated entry. The `words`, from `wordsStart`, are the rest, trimmed.
  */
 export function splitHistory(history) {
   const entries = [];

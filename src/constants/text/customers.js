@@ -51,7 +51,6 @@ export const CUSTOMERS_TEXT = {
     welcome: {
       title: 'Welcome',
       about: 'Find anyone later by any word. Everything stays on this phone.',
-      restoreHint: 'Moving from another phone?',
       restore: 'I have a backup',
     },
   },

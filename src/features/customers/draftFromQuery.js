@@ -1,13 +1,9 @@
-import { charactersOf } from '../../lib/characters';
+import { truncate } from '../../lib/characters';
 import { FIELD_LIMITS } from '../../notebook/customer';
-import {
-  cleanPhone,
-  digitsOf,
-  isDateTimeOrAmount,
-  isNumberShaped,
-  takeNumbers,
-  toFieldForm,
-} from '../../notebook/phone/phone';
+import { withoutHonorific } from '../../notebook/honorifics';
+import { findNumbers } from '../../notebook/phone/findNumbers';
+import { toFieldForm } from '../../notebook/phone/format';
+import { cleanPhone } from '../../notebook/phone/phone';
 
 const IN_ADDRESS = '[^\\s@<>()[\\],;:/|"]';
 const EMAIL = new RegExp(
@@ -15,41 +11,27 @@ const EMAIL = new RegExp(
   'g',
 );
 
+// A 0, a + or an area code shows that a few digits open a number. Four alone end one.
+const UNFINISHED =
+  /(?<![-\d.,/]|\d[ :])(?!\d{4}$)(?:\(?0|\+\d|\d{3}-)[-\d() ]*$/;
+
 // What is left of "Kim (010-…)" or "Kim <kim@…>, 010-…" without the details.
 const EMPTY_BRACKETS = /[(<[][\s,/]*[)>\]]/g;
-const LOOSE_ENDS = /^[\s,:;/|-]+|[\s,:;/|(-]+$/g;
+const LOOSE_ENDS = /^[\s,;/|-]+|[\s,;/|(-]+$/g;
 
-// After a name, only a 0 or a + shows that a few digits open a number.
-const UNFINISHED = /(?<=[^-+\d ] +)[0+][-\d ]*$/;
+// Or a letter that is not yet part of a syllable.
+const DIGIT_OR_COLON = /[\d:ㄱ-ㅣ\u318d\u119e\u11a2]/;
 
-/** The numbers in the text, even an unfinished one, and the text without them. */
-function partNumbers(text, region) {
-  // Cleaned word by word, so that a name keeps its own characters.
-  const cleaned = text.replace(/\S+/g, word =>
-    digitsOf(cleanPhone(word)) === '' ? word : cleanPhone(word),
-  );
-  const taken = takeNumbers(cleaned, region);
-  const lone = UNFINISHED.exec(cleaned)?.[0] ?? cleaned.trim();
-  return taken.numbers.length === 0 &&
-    isNumberShaped(lone) &&
-    !isDateTimeOrAmount(lone)
-    ? { numbers: [lone], rest: cleaned.slice(0, cleaned.lastIndexOf(lone)) }
-    : taken;
-}
-
-function toName(text) {
-  const words = text.replace(EMPTY_BRACKETS, ' ').replace(LOOSE_ENDS, '');
-  if (
-    isNumberShaped(words) ||
-    isDateTimeOrAmount(words) ||
-    /[ㄱ-ㅣ\u318d\u119e\u11a2]/.test(words)
-  ) {
-    return '';
-  }
-  let length = 0;
-  return charactersOf(words.replace(/\s+/g, ' '))
-    .filter(character => (length += character.length) <= FIELD_LIMITS.name)
-    .join('');
+function toName(text, isWordInNotes) {
+  const words = text
+    .replace(EMPTY_BRACKETS, ' ')
+    .split(' ')
+    .filter(word => word && !DIGIT_OR_COLON.test(word));
+  const name = withoutHonorific(words.join(' ').replace(LOOSE_ENDS, ''))
+    .split(' ')
+    .filter(word => !isWordInNotes(word))
+    .join(' ');
+  return /\p{L}/u.test(name) ? truncate(name, FIELD_LIMITS.name) : '';
 }
 
 /** As many whole details as Other contact holds. */
@@ -61,23 +43,28 @@ const toContact = details =>
 
 /**
  * What a new customer starts with, after a search that found nobody by name or
- * number. The other groups do not count: 이수지 is new even if 이수진 is close,
- * or a note mentions her. A number that Phone cannot take goes to Other contact.
+ * number. Close matches do not count: 이수지 is new even if 이수진 is close.
  */
 export function draftFromQuery(result, region) {
   if (!result || result.groups.name.length > 0) {
     return {};
   }
   const query = result.query.normalize('NFC').replace(/\s/g, ' ');
-  const emails = query.match(EMAIL) ?? [];
-  const { numbers, rest } = partNumbers(query.replace(EMAIL, ' '), region);
-  const forms = numbers.map(number => toFieldForm(number, region));
-  const others = numbers.map((number, index) => forms[index] ?? number);
-  const phone = forms[0] ? others.shift() : '';
+  // Cleaned word by word, so that a name keeps its own characters.
+  const text = query.replace(EMAIL, ' ').replace(/\S*\p{Nd}\S*/gu, cleanPhone);
+  const whole = findNumbers(text, region).map(number => number.text);
+  const numbers = whole.length > 0 ? whole : (text.match(UNFINISHED) ?? []);
+  const rest = numbers.reduce(
+    (left, number) => left.replace(number, ' '),
+    text,
+  );
+  const [phone, ...others] = numbers.map(number => toFieldForm(number, region));
   const fields = {
-    name: toName(rest),
+    name: toName(rest, result.isWordInNotes),
     phone,
-    contact: toContact([...emails, ...others]),
+    contact: toContact([...(query.match(EMAIL) ?? []), ...others]),
   };
-  return Object.fromEntries(Object.entries(fields).filter(([, text]) => text));
+  return Object.fromEntries(
+    Object.entries(fields).filter(([, value]) => value),
+  );
 }

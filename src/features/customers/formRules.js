@@ -7,7 +7,7 @@ import {
   mapFields,
   tidyDraft,
 } from '../../notebook/customer';
-import { groupDigits } from '../../notebook/phone/phone';
+import { groupDigits } from '../../notebook/phone/format';
 import { applyTyping, cursorAt, measureChange } from './typing';
 
 /*

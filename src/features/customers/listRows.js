@@ -1,6 +1,6 @@
 /**
  * What the list shows: records, and `{ heading }` before each group of a
- * search if more than one has cards. `headings` has the places of those.
+ * search, unless it is the only one and exact. `headings` has their places.
  */
 export function toRows(records, result) {
   if (!result) {
@@ -12,7 +12,7 @@ export function toRows(records, result) {
   let rows = [];
   const headings = [];
   for (const [heading, found] of groups) {
-    if (groups.length > 1) {
+    if (groups.length > 1 || heading === 'close') {
       headings.push(rows.length);
       rows.push({ heading });
     }

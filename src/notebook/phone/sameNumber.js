@@ -1,13 +1,11 @@
-import { memoize } from '../../lib/memoize';
+import { Metadata, getCountryCallingCode } from 'libphonenumber-js/min';
 import {
   FEWEST_DIGITS,
-  SEPARATORS,
   digitsOf,
   hasPlus,
-  homeCallingCode,
+  knownRegion,
   parseNumber,
   signedDigits,
-  trunkPrefixOf,
 } from './phone';
 
 // Every form of a number ends alike. Argentina's change the most, and keep six.
@@ -20,47 +18,44 @@ const WITH_CALLING_CODE = /^(?:00|(?=[1-9]\d{10}))(\d+)$/;
 function readingsOf(phone, region) {
   const abroad = !hasPlus(phone) && WITH_CALLING_CODE.exec(digitsOf(phone));
   return [
-    parseNumber(phone, { region }),
+    parseNumber(phone, region),
     abroad && parseNumber(`+${abroad[1]}`),
   ].filter(Boolean);
 }
 
-/** Whether `phone` is the national form of a number in another's country. */
-const isNationalForm = (phone, other) =>
-  !hasPlus(phone) &&
-  parseNumber(phone, { callingCode: other.countryCallingCode })?.number ===
-    other.number;
+/** Whether two whole numbers are one, each in its national or international form. */
+export function isSameNumber(a, b, region) {
+  const isReadAs = phone => reading =>
+    readingsOf(phone, region)
+      .concat(parseNumber(phone, undefined, reading.countryCallingCode))
+      .some(each => each?.number === reading.number);
+  return (
+    digitsOf(a) === digitsOf(b) ||
+    readingsOf(a, region).some(isReadAs(b)) ||
+    readingsOf(b, region).some(isReadAs(a))
+  );
+}
 
 /**
- * Recognises a whole number in any of its forms, or is null if `phone` is too
- * short to be one. `isSame` parses, so ask it only about numbers whose digits
- * end with `tail`.
+ * The digits that end every form of a whole number, or null if it is too short
+ * to be one. A parse is slow, so compare only the numbers that have these.
  */
-export function wholeNumber(phone, region) {
+export function tailOf(phone, region) {
   const digits = digitsOf(phone);
-  const readings = readingsOf(phone, region);
-  if (digits.length < FEWEST_DIGITS && !readings.some(each => each.isValid())) {
+  if (digits.length < FEWEST_DIGITS) {
     return null;
   }
-  const shared = Math.min(
-    SHARED_DIGITS,
-    ...readings.map(each => each.nationalNumber.length),
+  const lengths = readingsOf(phone, region).map(
+    each => each.nationalNumber.length,
   );
+  return digits.slice(-Math.min(SHARED_DIGITS, ...lengths));
+}
 
-  function compare(other) {
-    const others = readingsOf(other, region);
-    return (
-      digitsOf(other) === digits ||
-      readings.some(
-        own =>
-          others.some(each => each.number === own.number) ||
-          isNationalForm(other, own),
-      ) ||
-      others.some(each => isNationalForm(phone, each))
-    );
-  }
-
-  return { tail: digits.slice(-shared), isSame: memoize(compare) };
+/** What is dialled before a national number, such as 0, or '' if nothing. */
+function trunkPrefixOf(callingCode) {
+  const metadata = new Metadata();
+  metadata.selectNumberingPlan(callingCode);
+  return metadata.numberingPlan.nationalPrefix() || '';
 }
 
 /**
@@ -73,7 +68,7 @@ export function openingOf(phone, region) {
   const isInternational = hasPlus(phone);
   const code = isInternational
     ? parseNumber(`+${digits}00`)?.countryCallingCode
-    : homeCallingCode(region);
+    : knownRegion(region) && getCountryCallingCode(region);
   if (!code) {
     return null;
   }
@@ -95,6 +90,3 @@ export function openingOf(phone, region) {
   );
   return { national, opens: other => start.test(signedDigits(other)) };
 }
-
-/** The pattern for these digits in a row, however a phone number parts them. */
-export const spacedDigits = digits => [...digits].join(`[${SEPARATORS}+]*`);

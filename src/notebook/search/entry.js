@@ -1,38 +1,40 @@
 import { digitsOf } from '../phone/phone';
 import { fold } from './fold';
+import { openersOf } from './hangul';
 
 /** In the order in which a card looks for a passage to show. */
 export const NOTE_FIELDS = ['consultation', 'contact', 'comment'];
 
-/** What people put between words or digits, or leave out. */
-export const SEPARATOR = `[-.,/:_'"()·~ ]`;
+// What people put between words or digits, or leave out.
+const SEPARATORS = [...'- .,/:_\'"()·~ㅡ'];
 
-// With a plain '' to put in, V8 would leave a rope nine times the size.
-const SEPARATORS = new RegExp(`${SEPARATOR}+()`, 'g');
-export const withoutSeparators = text => text.replace(SEPARATORS, '$1');
+export const SEPARATOR = `[${SEPARATORS.join('')}]`;
 
-const HANGUL = /[가-힣]/;
-
-function openersOf(fields, text) {
-  const codes = fields.map(field => field.charCodeAt(0));
-  for (let at = 0; (at = text.indexOf(' ', at) + 1) > 0;) {
-    codes.push(text.charCodeAt(at));
+// One by one, since on Hermes a pattern takes twice as long.
+export function withoutSeparators(text) {
+  let rest = text;
+  for (let index = 0; index < SEPARATORS.length; index++) {
+    if (rest.indexOf(SEPARATORS[index]) >= 0) {
+      rest = rest.replaceAll(SEPARATORS[index], '');
+    }
   }
-  return String.fromCharCode.apply(null, codes);
+  return rest;
 }
 
 /**
  * A record as it is searched. `text` is its name and notes, a line each: folded
  * text has no line breaks, so no match spans two fields. `tight` is that
  * without separators, so it has a word however the word is spaced.
- * `openers` is the first character of each word, if any is Korean.
+ * `openers` says how its Korean words begin.
  */
 export function toEntry(record) {
+  const { phone, createdAt } = record;
   const name = fold(record.name);
-  const phone = fold(record.phone);
-  const fields = [name, ...NOTE_FIELDS.map(field => fold(record[field]))];
+  const fields = [name].concat(NOTE_FIELDS.map(field => fold(record[field])));
   const text = fields.join('\n');
-  const tight = withoutSeparators(text);
-  const openers = HANGUL.test(text) ? openersOf(fields, text) : '';
-  return { name, phone, digits: digitsOf(phone), text, tight, openers };
+  const words = text.split(' ');
+  const tight = withoutSeparators(words.join(''));
+  const openers = openersOf(words.concat(fields));
+  const digits = digitsOf(phone);
+  return { name, phone, digits, text, tight, openers, createdAt };
 }

@@ -1,5 +1,6 @@
 import { charactersOf, withPlainSigns } from '../../lib/characters';
 import { memoize } from '../../lib/memoize';
+import { partitionPoint } from '../../lib/mergeSort';
 
 // Hangul and Chinese characters are already folded. Leaving them out spares
 // Android a call into Java, and keeps typed jamo from joining into syllables.
@@ -9,7 +10,7 @@ const UNUSUAL_STRETCH = new RegExp(
   `${UNUSUAL}(?:[^${SETTLED}]*${UNUSUAL})?`,
   'g',
 );
-const MAY_CHANGE = new RegExp(`[^ -@[-~\\n${SETTLED}]`);
+const MAY_CHANGE = new RegExp(`^(?![ -@[-~\\n${SETTLED}]*$)`);
 const ASCII_WITH_CAPITALS = /[A-Z][ -~]*/g;
 
 // Accents, Hebrew and Arabic vowel marks, the tatweel, and an emoji's keycap.
@@ -66,57 +67,58 @@ export function fold(text) {
         .replace(ASCII_WITH_CAPITALS, lowerCase)
     : text;
   const folded = letters.replaceAll('\n', ' ');
-  return folded.includes('  ') ? folded.replace(/ +/g, ' ') : folded;
+  return folded.indexOf('  ') >= 0 ? folded.replace(/ {2,}/g, ' ') : folded;
 }
+
+// The text between these folds unit for unit.
+const IRREGULAR = new RegExp(`(${UNUSUAL}+|[ \\n]{2,})`);
 
 /**
  * Folds the text and keeps the way back: `unfold` turns a `{ start, end }` in
  * `folded` into the whole characters of the text that it came from.
  */
 export function foldWithPlaces(text) {
-  const units = [];
-  const starts = [];
-  const ends = [];
-  let position = 0;
+  const foldOnce = memoize(fold);
+  const pieces = [{ units: '', until: 0 }];
+  let end = 0;
 
-  function add(unit, start, end) {
-    if (unit !== ' ' || units[units.length - 1] !== ' ') {
-      units.push(unit);
-      starts.push(start);
-      ends.push(end);
+  function add(piece, isRegular) {
+    const last = pieces[pieces.length - 1];
+    const own = foldOnce(piece);
+    const units =
+      own[0] === ' ' && last.units.endsWith(' ') ? own.slice(1) : own;
+    end += piece.length;
+    if (units !== '') {
+      const start = end - (isRegular ? units : piece).length;
+      const [from, until] = [last.until, last.until + units.length];
+      pieces.push({ units, from, until, start, end, isRegular });
+    } else if (own === '' && piece !== '') {
+      // An accent that has gone belongs to the letter before it.
+      last.end = end;
     }
   }
 
-  function addUsual(until) {
-    const usual = text
-      .slice(position, until)
-      .replace(ASCII_WITH_CAPITALS, lowerCase);
-    for (const unit of usual) {
-      add(unit === '\n' ? ' ' : unit, position, ++position);
-    }
+  text
+    .split(IRREGULAR)
+    .forEach((part, index) =>
+      index % 2 === 0
+        ? add(part, true)
+        : charactersOf(part).forEach(one => add(one, false)),
+    );
+
+  function sourceOf(place) {
+    const piece =
+      pieces[partitionPoint(0, pieces.length, at => pieces[at].until <= place)];
+    const start = piece.start + (piece.isRegular ? place - piece.from : 0);
+    const isInside = piece.isRegular && place + 1 < piece.until;
+    return { start, end: isInside ? start + 1 : piece.end };
   }
 
-  const unitsOf = memoize(character => fold(character).split(''));
-  function addCharacter(character) {
-    const folded = unitsOf(character);
-    const start = position;
-    position += character.length;
-    for (const unit of folded) {
-      add(unit, start, position);
-    }
-    // An accent that has gone belongs to the letter before it.
-    if (folded.length === 0 && ends.length > 0) {
-      ends[ends.length - 1] = position;
-    }
-  }
-
-  for (const stretch of text.matchAll(UNUSUAL_STRETCH)) {
-    addUsual(stretch.index);
-    charactersOf(stretch[0]).forEach(addCharacter);
-  }
-  addUsual(text.length);
   return {
-    folded: units.join(''),
-    unfold: ({ start, end }) => ({ start: starts[start], end: ends[end - 1] }),
+    folded: pieces.map(piece => piece.units).join(''),
+    unfold: range => ({
+      start: sourceOf(range.start).start,
+      end: sourceOf(range.end - 1).end,
+    }),
   };
 }

@@ -1,11 +1,9 @@
-import { indexesWith, moveWith } from './columns';
-import { withoutSeparators } from './entry';
-import { hasForm } from './terms';
+import { scanFor } from './columns';
+import { isMatch } from './matchers';
 
-// With less than this share of the entries left, visiting them beats a scan.
+// With less than this share of the entries to go through, a visit beats a scan.
 const FEW = 1 / 8;
 
-const NONE = 0;
 const GROUPS = [null, 'name', 'notes', 'close'];
 
 function indexesOf(array, value) {
@@ -16,59 +14,53 @@ function indexesOf(array, value) {
   return indexes;
 }
 
-/**
- * The records by group, each in that of the first way that finds it. It works
- * a form at a time, in plain loops, since phones run it without a JIT.
- */
-export function toGroups(records, { entries, columnOf }, ways) {
-  const visit = form =>
-    indexesOf(
-      entries.map(entry => hasForm(entry, form)),
-      true,
-    );
-  const scans = new Map();
-  function scan({ part, clue }) {
-    const key = `${part} ${typeof clue} ${clue}`;
-    if (!scans.has(key)) {
-      const column = columnOf(part);
-      scans.set(
-        key,
-        column ? indexesWith(column, clue) : visit({ part, clue }),
-      );
-    }
-    return scans.get(key);
-  }
+const toVisit = (indexes, matcher) => ({
+  indexes,
+  check: entry => isMatch(entry, matcher),
+});
 
-  // Most forms of a query share a stem, and a rare stem is scanned for once.
-  const stems = ways
-    .flatMap(({ terms }) => terms[0])
-    .filter(({ part }) => part === 'tight')
-    .sort((a, b) => a.clue.length - b.clue.length);
+/**
+ * Runs one query's matchers over the columns. Most of them share a needle or a
+ * part of one, so each scan is kept for those that follow.
+ */
+export function createScanner(records, columns) {
+  const { entries } = columns;
+  const scans = [];
   const isFew = count => count < entries.length * FEW;
 
-  function fewWithStemOf({ part, clue }) {
-    const tight =
-      (part === 'text' || part === 'tight') && withoutSeparators(clue);
-    const stem = tight && stems.find(each => tight.includes(each.clue));
-    return stem && isFew(scan(stem).length) ? scan(stem) : null;
+  /** The `indexes` that may match, and the `check` still to make, if any. */
+  function candidatesOf(matcher) {
+    const { column, needle, confirm } = matcher;
+    const own = scans.filter(scan => scan.column === column);
+    const same = own.find(scan => scan.needle === needle);
+    const stem = own.find(
+      scan => isFew(scan.indexes.length) && needle.includes?.(scan.needle),
+    );
+    if (stem && !same) {
+      return toVisit(stem.indexes, matcher);
+    }
+    const indexes = same?.indexes ?? scanFor(columns, matcher);
+    if (!same && typeof needle === 'string') {
+      scans.push({ column, needle, indexes });
+    }
+    return { indexes, check: confirm };
   }
 
-  /** Of the `count` entries at stage `from`, moves those with the term `to`. */
+  function hasMatch(matcher) {
+    const { indexes, check } = candidatesOf(matcher);
+    return indexes.some(index => !check || check(entries[index]));
+  }
+
+  /**
+   * Of the `count` entries at stage `from`, moves those with the term to stage
+   * `to`, and counts them. The loop is plain, since phones have no JIT.
+   */
   function advance(stages, term, count, from, to) {
     let left = count;
-    for (const form of term) {
-      // The column of names is so short that a scan always wins.
-      const few =
-        isFew(left) && form.part !== 'name'
-          ? indexesOf(stages, from)
-          : fewWithStemOf(form);
-      const isPlain = !form.confirm && typeof form.clue === 'string';
-      if (!few && isPlain && columnOf(form.part)) {
-        left -= moveWith(columnOf(form.part), form.clue, stages, from, to);
-        continue;
-      }
-      const indexes = few ?? scan(form);
-      const check = few ? entry => hasForm(entry, form) : form.confirm;
+    term.forEach(matcher => {
+      const { indexes, check } = isFew(left)
+        ? toVisit(indexesOf(stages, from), matcher)
+        : candidatesOf(matcher);
       for (let at = 0, { length } = indexes; at < length; at++) {
         const index = indexes[at];
         if (stages[index] === from && (!check || check(entries[index]))) {
@@ -76,36 +68,39 @@ export function toGroups(records, { entries, columnOf }, ways) {
           left--;
         }
       }
-    }
+    });
     return count - left;
   }
 
-  // An entry's stage is its group, or below 0 while it has some of a way's terms.
-  const stages = new Int16Array(entries.length);
-  const sizes = GROUPS.map(() => 0);
-  let ungrouped = entries.length;
-  for (const { group, terms } of ways) {
-    let count = ungrouped;
-    for (let step = 0; step < terms.length && count > 0; step++) {
-      const isLast = step === terms.length - 1;
-      const to = isLast ? GROUPS.indexOf(group) : -step - 1;
-      count = advance(stages, terms[step], count, -step, to);
-      if (step > 0) {
-        indexesOf(stages, -step).forEach(index => (stages[index] = NONE));
+  /** The records by group, each in that of the first rule that finds it. */
+  function toGroups(rules) {
+    // An entry's stage is its group, or below 0 while it has some of a rule's terms.
+    const stages = new Int8Array(entries.length);
+    let count = 0;
+    for (const { group, terms } of rules) {
+      let left = entries.length - count;
+      terms.forEach((term, step) => {
+        const to =
+          step === terms.length - 1 ? GROUPS.indexOf(group) : -step - 1;
+        left = advance(stages, term, left, -step, to);
+        if (step > 0) {
+          indexesOf(stages, -step).forEach(index => (stages[index] = 0));
+        }
+      });
+      count += left;
+    }
+
+    const lists = GROUPS.map(() => []);
+    for (let index = 0; count > 0; index++) {
+      if (stages[index] > 0) {
+        const list = lists[stages[index]];
+        list[list.length] = records[index];
+        count--;
       }
     }
-    sizes[GROUPS.indexOf(group)] += count;
-    ungrouped -= count;
+    const [, name, notes, close] = lists;
+    return { name, notes, close };
   }
 
-  const lists = sizes.map(size => new Array(size));
-  const isEmpty = ungrouped === entries.length;
-  for (let index = isEmpty ? 0 : records.length; index-- > 0;) {
-    const stage = stages[index];
-    if (stage) {
-      lists[stage][--sizes[stage]] = records[index];
-    }
-  }
-  const [, name, notes, close] = lists;
-  return { name, notes, close };
+  return { hasMatch, toGroups };
 }

@@ -1,63 +1,80 @@
-import { mapFields } from '../customer';
+import { FIELDS } from '../customer';
+import { formatDateTime } from '../dates';
 import { NOTE_FIELDS } from './entry';
 import { foldWithPlaces } from './fold';
-import { hasForm } from './terms';
+import { hasTerm } from './matchers';
 
-/** The ways that find the record, the one that gave it its group first. */
-function waysTo(record, { ways, entryOf }) {
-  const entry = entryOf(record);
-  return ways.filter(({ terms }) =>
-    terms.every(term => term.some(form => hasForm(entry, form))),
+/** The rules that find the record, the one that gave it its group first. */
+function rulesFinding(record, marks) {
+  const entry = marks?.entryOf(record);
+  return (marks?.rules ?? []).filter(({ terms }) =>
+    terms.every(term => hasTerm(entry, term)),
   );
 }
 
-/** For each term, its ranges in the field as stored. */
+const inOrder = ranges =>
+  ranges.sort((a, b) => a.start - b.start || b.end - a.end);
+
+/** For each term, its ranges in the field as it is shown. */
 function locate(terms, record, field) {
-  const { folded, unfold } = foldWithPlaces(record[field]);
+  if (terms.length === 0) {
+    return [];
+  }
+  const { folded, unfold } = foldWithPlaces(
+    field === 'createdAt' ? formatDateTime(record[field]) : record[field],
+  );
   return terms.map(term =>
-    term.flatMap(form => form.rangesIn(folded, field)).map(unfold),
+    inOrder(
+      term.flatMap(matcher => matcher.rangesIn(folded, field)).map(unfold),
+    ),
   );
 }
 
-const inOrder = lists =>
-  [].concat(...lists).sort((a, b) => a.start - b.start || b.end - a.end);
-
-/** A field's `ranges` to mark, and as `wanted` the first of each term to show. */
-function toMatch(field, found, shown = found) {
-  const wanted = shown.flatMap(ranges => inOrder([ranges]).slice(0, 1));
-  return wanted.length > 0
-    ? { field, ranges: inOrder(found), wanted: inOrder([wanted]) }
-    : null;
+/** Each term's first range on the line that has the most terms. */
+function onBestLine(text, found) {
+  const lines = new Map();
+  found.forEach((ranges, term) =>
+    ranges.forEach(range => {
+      const line = text.lastIndexOf('\n', range.start);
+      lines.set(line, { [term]: range, ...lines.get(line) });
+    }),
+  );
+  return Array.from(lines.values(), Object.values).reduce(
+    (best, each) => (each.length > best.length ? each : best),
+    [],
+  );
 }
 
 /**
- * Why a search lists the record: its matches in the `name` and the `phone`, and
- * the `passage` of a note that has most of what those two leave unexplained.
- * Each is `{ field, ranges, wanted }`, or null.
+ * Why a search lists the record: its matches in `name`, `phone` and `createdAt`,
+ * and the `passage` of a note that has most of what the first two leave
+ * unexplained. Each is null, or its `field`, the `ranges` to mark there and those
+ * that are `wanted` in view.
  */
 export function explainMatch(record, marks, noteFields = NOTE_FIELDS) {
-  const terms = (marks && waysTo(record, marks)[0]?.terms) ?? [];
-  if (terms.length === 0) {
-    return { name: null, phone: null, passage: null };
+  const terms = rulesFinding(record, marks)[0]?.terms ?? [];
+  const explained = new Set();
+
+  function matchIn(field, isWanted) {
+    const found = locate(terms, record, field);
+    const wanted = inOrder(onBestLine(record[field], found.filter(isWanted)));
+    return wanted.length > 0
+      ? { field, ranges: inOrder(found.flat()), wanted }
+      : null;
   }
-  const name = locate(terms, record, 'name');
-  const phone = locate(terms, record, 'phone');
-  const isHidden = (_, index) => name[index].length + phone[index].length === 0;
-  const hiddenCount = terms.filter(isHidden).length;
+
+  const explains = (ranges, term) => ranges.length > 0 && explained.add(term);
+  const name = matchIn('name', explains);
+  const phone = matchIn('phone', explains);
   let passage = null;
   for (const field of noteFields) {
-    const shownCount = passage?.wanted.length ?? 0;
-    if (shownCount < hiddenCount) {
-      const found = locate(terms, record, field);
-      const match = toMatch(field, found, found.filter(isHidden));
-      passage = match?.wanted.length > shownCount ? match : passage;
-    }
+    const count = passage?.wanted.length ?? 0;
+    const match =
+      explained.size + count < terms.length &&
+      matchIn(field, (_, term) => !explained.has(term));
+    passage = match && match.wanted.length > count ? match : passage;
   }
-  return {
-    name: toMatch('name', name),
-    phone: toMatch('phone', phone),
-    passage,
-  };
+  return { name, phone, createdAt: matchIn('createdAt', Boolean), passage };
 }
 
 /**
@@ -65,11 +82,14 @@ export function explainMatch(record, marks, noteFields = NOTE_FIELDS) {
  * marked only where there is nothing nearer.
  */
 export function findMatches(record, marks) {
-  const ways = marks ? waysTo(record, marks) : [];
-  const exact = ways.filter(({ group }) => group !== 'close');
-  const shown = exact.length > 0 ? exact : ways.slice(0, 1);
-  const terms = shown.flatMap(way => way.terms);
-  return mapFields(field =>
-    terms.length > 0 ? inOrder(locate(terms, record, field)) : [],
+  const rules = rulesFinding(record, marks);
+  const exact = rules.filter(({ group }) => group !== 'close');
+  const shown = exact.length > 0 ? exact : rules.slice(0, 1);
+  const terms = shown.flatMap(rule => rule.terms);
+  return Object.fromEntries(
+    [...FIELDS, 'createdAt'].map(field => [
+      field,
+      inOrder(locate(terms, record, field).flat()),
+    ]),
   );
 }

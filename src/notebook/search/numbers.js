@@ -1,13 +1,9 @@
 import { memoize } from '../../lib/memoize';
-import {
-  MOST_DIGITS,
-  SEPARATORS,
-  digitsOf,
-  parseNumber,
-  stretchesIn,
-} from '../phone/phone';
-import { openingOf, spacedDigits, wholeNumber } from '../phone/sameNumber';
-import { hasForm, holds, rangesOf } from './terms';
+import { rangesOf } from '../../lib/patterns';
+import { findNumbers } from '../phone/findNumbers';
+import { SEPARATORS, digitsOf, spacedDigits } from '../phone/phone';
+import { isSameNumber, openingOf, tailOf } from '../phone/sameNumber';
+import { holds } from './matchers';
 
 // Fewer have no other form, so the library is not asked about them.
 const FEWEST_TO_READ = 3;
@@ -15,133 +11,86 @@ const FEWEST_TO_READ = 3;
 const FEWEST_IN_NOTES = 5;
 
 // What numbers, dates, times and amounts are written with.
-const IN_FIGURES = `0123456789+,:${SEPARATORS}`;
-
-/** Digits in the Phone field. It marks the pattern `marked`. */
-function phoneForm(clue, confirm, marked = spacedDigits(clue)) {
-  const form = { part: 'digits', clue, confirm };
-  const mark = new RegExp(marked, 'g');
-  const rangesIn = (phone, field) =>
-    field === 'phone' && hasForm({ phone, digits: digitsOf(phone) }, form)
-      ? rangesOf(mark, phone)
-      : [];
-  return { ...form, rangesIn };
-}
+const FIGURES = new RegExp(`[(+\\d][${SEPARATORS}\\d+,:]{6,}`, 'g');
 
 const shifted = (ranges, by) =>
   ranges.map(({ start, end }) => ({ start: start + by, end: end + by }));
 
-/** The `{ start, end }` of the figures round each match of a global pattern. */
-function figuresRound(pattern, text) {
-  const figures = [];
-  pattern.lastIndex = 0;
-  for (let found; (found = pattern.exec(text));) {
-    let [start, end] = [found.index, pattern.lastIndex];
-    while (start > 0 && IN_FIGURES.includes(text[start - 1])) {
-      start--;
-    }
-    while (end < text.length && IN_FIGURES.includes(text[end])) {
-      end++;
-    }
-    figures.push({ start, end });
-    pattern.lastIndex = end;
-  }
-  return figures;
-}
-
-/** A number amid words. `find` gives ranges in a stretch of digits. */
-function stretchForm(part, clue, find) {
-  const digits = new RegExp(spacedDigits(clue), 'g');
-  // The same date or pasted number may be in thousands of notes.
-  const rangesInFigures = memoize(figures =>
-    stretchesIn(figures).flatMap(({ text, start }) =>
-      shifted(find(text), start),
-    ),
-  );
-  const rangesIn = folded =>
-    figuresRound(digits, folded).flatMap(({ start, end }) =>
-      shifted(rangesInFigures(folded.slice(start, end)), start),
-    );
+/** A Phone with these digits that `accepts` takes. It marks the pattern `marked`. */
+function phoneMatcher(digits, accepts, marked = spacedDigits(digits)) {
+  const isFound = phone =>
+    digitsOf(phone).includes(digits) && (!accepts || accepts(phone));
   return {
-    part: 'tight',
-    clue,
-    confirm: entry => rangesIn(entry[part]).length > 0,
-    rangesIn: (folded, field) => (holds(part, field) ? rangesIn(folded) : []),
+    column: 'digits',
+    needle: digits,
+    confirm: accepts && (entry => accepts(entry.phone)),
+    rangesIn: (phone, field) =>
+      field === 'phone' && isFound(phone)
+        ? rangesOf(new RegExp(marked, 'g'), phone)
+        : [],
   };
 }
 
-/**
- * Finds a whole number among its neighbours in a stretch: it ends with `tail`,
- * and may start at any group of digits before that, or else at a calling code.
- */
-function wholeNumberFinder({ tail, isSame }) {
-  const ending = new RegExp(`${spacedDigits(tail)}(?!\\d)`, 'g');
-  const groups = /\((?=\+?\d+\))\+?\d+|\+?\d+/g;
-  return stretch =>
-    rangesOf(ending, stretch).flatMap(({ end }) => {
-      const from = Math.max(0, end - 2 * MOST_DIGITS);
-      const forms = rangesOf(groups, stretch.slice(from, end))
-        .map(({ start }) => stretch.slice(from + start, end))
-        .filter(form => digitsOf(form).length <= MOST_DIGITS);
-      const isInternational =
-        forms[0]?.includes('+') && parseNumber(forms[0])?.isPossible();
-      const form = forms.slice(0, isInternational ? 1 : undefined).find(isSame);
-      return form ? [{ start: end - form.length, end }] : [];
-    });
-}
+/** The same for a number amid the words of a 'name', or of all the 'text'. */
+const amidWords = (scope, region) => (digits, accepts, marked) => {
+  // The same date or pasted number may be in thousands of notes.
+  const rangesInFigures = memoize(figures =>
+    (digitsOf(figures).includes(digits) ? findNumbers(figures, region) : [])
+      .filter(({ text }) => accepts(text))
+      .flatMap(({ text, start }) =>
+        shifted(rangesOf(new RegExp(marked, 'g'), text), start),
+      ),
+  );
+  return {
+    column: 'tight',
+    needle: digits,
+    confirm: entry =>
+      entry[scope]
+        .match(FIGURES)
+        ?.some(figures => rangesInFigures(figures).length > 0),
+    rangesIn: (folded, field) =>
+      rangesOf(FIGURES, holds(scope, field) ? folded : '').flatMap(
+        ({ start, end }) =>
+          shifted(rangesInFigures(folded.slice(start, end)), start),
+      ),
+  };
+};
 
 /**
- * The forms of a query that is shaped like a phone number, by group. Those that
- * find the `same` whole number, or the `start` of Phone, are listed apart.
+ * The matchers for a query that is shaped like a phone number, by group. Those
+ * that find the `same` whole number, or the `start` of Phone, are listed apart.
  */
-export function numberForms(number, region) {
+export function numberMatchers(number, region) {
   const digits = digitsOf(number);
-  const isReadable = digits.length >= FEWEST_TO_READ;
-  const whole = isReadable && wholeNumber(number, region);
-  const opening = isReadable && openingOf(number, region);
-  const name = [phoneForm(digits)];
+  const tail = tailOf(number, region);
+  const opening = digits.length >= FEWEST_TO_READ && openingOf(number, region);
+  const inText = amidWords('text', region);
+  const opens = phone => digitsOf(phone).startsWith(digits);
+  const name = [phoneMatcher(digits)];
   const notes = [];
   const close = [];
   const same = [];
-  const start = [
-    phoneForm(
-      digits,
-      entry => entry.digits.startsWith(digits),
-      `^\\D*${spacedDigits(digits)}`,
-    ),
-  ];
+  const start = [phoneMatcher(digits, opens, `^\\D*${spacedDigits(digits)}`)];
 
-  if (whole) {
-    const { tail, isSame } = whole;
-    const owner = phoneForm(
-      tail,
-      entry => entry.digits.endsWith(tail) && isSame(entry.phone),
-      '.+',
-    );
-    name.push(owner, stretchForm('name', tail, wholeNumberFinder(whole)));
-    notes.push(stretchForm('text', tail, wholeNumberFinder(whole)));
+  if (tail) {
+    const isSame = memoize(other => isSameNumber(number, other, region));
+    const lacksPrefix = other => digits.endsWith(digitsOf(other));
+    const owner = phoneMatcher(tail, isSame, '.+');
+    name.push(owner, amidWords('name', region)(tail, isSame, '.+'));
+    notes.push(inText(tail, isSame, '.+'));
     same.push(owner, ...notes);
-
-    const isWithoutPrefix = stored => digits.endsWith(stored);
     close.push(
-      phoneForm(tail, entry => isWithoutPrefix(entry.digits), '.+'),
-      stretchForm('text', tail, stretch =>
-        isWithoutPrefix(digitsOf(stretch))
-          ? [{ start: 0, end: stretch.length }]
-          : [],
-      ),
+      phoneMatcher(tail, lacksPrefix, '.+'),
+      inText(tail, lacksPrefix, '.+'),
     );
   }
   if (opening) {
-    const form = phoneForm(opening.national, entry =>
-      opening.opens(entry.phone),
-    );
-    name.push(form);
-    start.push(form);
+    const matcher = phoneMatcher(opening.national, opening.opens);
+    name.push(matcher);
+    start.push(matcher);
   }
   if (digits.length >= FEWEST_IN_NOTES) {
-    const part = new RegExp(`\\b${spacedDigits(digits)}`, 'g');
-    close.push(stretchForm('text', digits, stretch => rangesOf(part, stretch)));
+    close.push(inText(digits, () => true, spacedDigits(digits)));
   }
   return { name, notes, close, same, start };
 }

@@ -3,12 +3,14 @@ import { createPacer } from '../../lib/pacing';
 import { toColumns } from './columns';
 import { toEntry } from './entry';
 import { fold } from './fold';
-import { toGroups } from './groups';
-import { readQuery } from './query';
+import { createScanner } from './groups';
+import { lastResort, readQuery } from './query';
+import { findsNobody } from './result';
+import { noteWordMatcher } from './spelling';
 
 // Short enough that a keystroke never waits noticeably.
 const PREPARE_SLICE_MS = 12;
-const PREPARE_STEP = 10;
+const PREPARE_STEP = 20;
 
 // Between them they join every column and load the phone library.
 const REHEARSALS = ['가', 'ㄲ', '+999'];
@@ -33,6 +35,12 @@ export function createSearcher(region) {
   }
   release();
 
+  // Apart from `search`, so that a result does not keep the columns alive.
+  const wordFinder = records => word =>
+    createScanner(records, kept.columnsOf(records)).hasMatch(
+      noteWordMatcher(fold(word)),
+    );
+
   /**
    * Null for a blank query. Each of the `groups` keeps the order given, and
    * `marks` is for the functions that highlight.
@@ -42,9 +50,18 @@ export function createSearcher(region) {
     if (text === '') {
       return null;
     }
-    const ways = readQuery(text, region);
-    const groups = toGroups(records, kept.columnsOf(records), ways);
-    return { query: query.trim(), groups, marks: { ways, entryOf } };
+    const { hasMatch, toGroups } = createScanner(
+      records,
+      kept.columnsOf(records),
+    );
+    const resultOf = rules => ({
+      query: query.trim(),
+      groups: toGroups(rules),
+      marks: { rules, entryOf },
+      isWordInNotes: wordFinder(records),
+    });
+    const result = resultOf(readQuery(text, region, hasMatch));
+    return findsNobody(result) ? resultOf(lastResort(text)) : result;
   }
 
   async function prepare(records) {

@@ -1,12 +1,18 @@
+import { escapeRegExp } from '../../lib/patterns';
 import { SEPARATOR, withoutSeparators } from './entry';
-import { asInitial, completionsOf, withSingleConsonants } from './hangul';
 import {
-  escape,
-  openerForm,
-  patternForm,
-  spellingForm,
-  textForm,
-} from './terms';
+  asInitial,
+  completionsOf,
+  unjoinedForms,
+  withSingleConsonants,
+} from './hangul';
+import {
+  fieldMatcher,
+  nameMatcher,
+  noteMatcher,
+  spellingMatcher,
+  textMatcher,
+} from './matchers';
 
 // Latin, Greek and Cyrillic, once folded.
 const LETTER = '[a-z\\u00df-\\u02af\\u0370-\\u052f]';
@@ -59,7 +65,7 @@ const joined = ([first, ...rest], start, gap) =>
 
 const nameUnits = text =>
   [...withSingleConsonants(text).replaceAll(' ', '')].map(
-    character => asInitial(character) ?? escape(character),
+    character => asInitial(character) ?? escapeRegExp(character),
   );
 
 /** The pattern for a name whatever its spaces, with consonants as initials. */
@@ -69,8 +75,8 @@ const nameSource = (text, next = []) =>
 /** The text in a name: as it stands, with other spaces, or by initials. */
 export const nameTerm = text =>
   text.length === 1 && !asInitial(withSingleConsonants(text)[0])
-    ? [textForm('name', text)]
-    : [patternForm('name', `${escape(text)}|${nameSource(text)}`)];
+    ? [fieldMatcher('name', text)]
+    : [nameMatcher(`${escapeRegExp(text)}|${nameSource(text)}`, text[0])];
 
 /** Digits that may be grouped in thousands, or anyhow if there are many. */
 function looseDigits(digits) {
@@ -96,7 +102,9 @@ function looseSource(text) {
     .filter(withoutSeparators);
   const units = pieces.flatMap((piece, index) => {
     const isNumber = IS_DIGIT.test(piece);
-    const [first, ...rest] = isNumber ? looseDigits(piece) : [escape(piece)];
+    const [first, ...rest] = isNumber
+      ? looseDigits(piece)
+      : [escapeRegExp(piece)];
     if (index === 0) {
       const start = looseStartOf(piece);
       return [first + start, ...rest];
@@ -108,11 +116,14 @@ function looseSource(text) {
 }
 
 /** The text from the start of a word, and then the pattern `next`. */
-function asTypedForm(text, next = '') {
+function asTypedMatcher(text, next = '') {
   const start = startOf(text[0]);
   return start + next === ''
-    ? textForm('text', text)
-    : spellingForm(joined([...text].map(escape), start, '') + next, text);
+    ? textMatcher(text)
+    : spellingMatcher(
+        joined([...text].map(escapeRegExp), start, '') + next,
+        text,
+      );
 }
 
 /** The text, and then the pattern `next`, with any spacing or separators. */
@@ -126,36 +137,76 @@ export function looseTerm(text, next) {
   // Only a match that crossed no gap is as deep in its word as it is long.
   const [inText, inName] = [endAt(tight.length), endAt(NAME_DEPTH)];
   return [
-    spellingForm(source + inText, text),
-    ...(inName === inText ? [] : [spellingForm(source + inName, text, 'name')]),
+    spellingMatcher(source + inText, text),
+    ...(inName === inText
+      ? []
+      : [spellingMatcher(source + inName, text, 'name')]),
   ];
 }
 
 /** One word of several. Two syllables are too few to be found apart. */
 export const wordTerm = text =>
   /^[가-힣]{1,2}$/.test(text)
-    ? [asTypedForm(text)]
-    : [asTypedForm(text), ...looseTerm(text)];
+    ? [asTypedMatcher(text)]
+    : [asTypedMatcher(text), ...looseTerm(text)];
 
-/** The text as it may be once its last syllable is whole. */
-export function halfTypedTerm(text) {
+/** A word that stands in a note. Particles follow a Korean one with no space. */
+export function noteWordMatcher(word) {
+  const letter = `${LETTER}|[가-힣]`;
+  const whole = `(?<!${letter})${escapeRegExp(word)}(?!${letter})`;
+  return noteMatcher(/^[가-힣]{2,}$/.test(word) ? word : whole, word);
+}
+
+/** In notes, the text with its last character completed in one way. */
+function completedTerm(text, { settled, next, openers }) {
+  const stem = text.slice(0, -1) + settled;
+  if (text.length > 1) {
+    return [asTypedMatcher(stem, next), ...looseTerm(stem, next)];
+  }
+  // Most notes have any one syllable somewhere, so there it must open a word.
+  const { confirm, rangesIn } = spellingMatcher(
+    joined([...settled, next], notAfter('\\S'), GAP),
+    '',
+  );
+  const isCertain = openers.includes(text);
+  return openers.map(needle => ({
+    column: 'openers',
+    needle,
+    confirm: isCertain ? null : confirm,
+    rangesIn,
+  }));
+}
+
+/**
+ * The text as it may be once its last syllable is whole. A text that
+ * `isInNotes` as it stands is a finished word there, so only names are read.
+ */
+export function halfTypedTerm(text, isInNotes) {
   const before = text.slice(0, -1);
   const completions = completionsOf(text.slice(-1));
   if (completions.length === 0) {
     return [];
   }
-  const inName = completions.map(({ settled, next }) =>
-    nameSource(before + settled, next),
-  );
-  // Most notes have any one syllable somewhere, so there it must open a word.
-  const inText = completions.flatMap(({ settled, next }) => {
-    const stem = before + settled;
-    if (stem === '') {
-      return openerForm(next);
-    }
-    return before === ''
-      ? looseTerm(stem, next)
-      : [asTypedForm(stem, next), ...looseTerm(stem, next)];
-  });
-  return [patternForm('name', inName.join('|')), ...inText];
+  const inName = completions
+    .map(({ settled, next }) => nameSource(before + settled, next))
+    .concat(unjoinedForms(text).map(form => nameSource(form)));
+  const inNotes = isInNotes(text)
+    ? []
+    : completions.flatMap(completion => completedTerm(text, completion));
+  return [
+    nameMatcher(inName.join('|'), /^.(?=.*[가-힣])/.exec(text)?.[0]),
+    ...inNotes,
+  ];
+}
+
+// On ten keys a syllable passes through other letters, and dots, on its way.
+const BEFORE_LAST_SYLLABLE =
+  /^[가-힣]{2,}(?=(?:[가-힣]|[ㄱ-ㅣ\u119e\u11a2]+)$)/;
+
+/** Names that start with all but the last syllable of a Korean text. */
+export function nameStemTerm(text) {
+  const [stem] = BEFORE_LAST_SYLLABLE.exec(text.replaceAll(' ', '')) ?? [];
+  return stem
+    ? [nameMatcher(joined([...stem], notAfter('[^\\n]'), ' ?'), stem[0])]
+    : [];
 }

@@ -1,6 +1,7 @@
 import { truncate } from '../../../lib/characters';
 import { ELLIPSIS, REACH, excerptOf } from '../../../lib/excerpt';
 import { toRuns } from '../../../lib/runs';
+import { formatDateTime } from '../../../notebook/dates';
 import { passageOf } from '../../../notebook/passage';
 import { explainMatch } from '../../../notebook/search/highlight';
 import { widthOf } from './textWidth';
@@ -25,7 +26,7 @@ function fitLine({ text, ranges, wanted }, room) {
 }
 
 /**
- * A card's name, phone and note, each as runs of `{ text, isMatch }`. The note
+ * A card's name, phone, date and note, each as runs of `{ text, isMatch }`. The note
  * is the history's first line, unless the reason for the card lies in the
  * notes. `room` has each line's width in em.
  */
@@ -38,6 +39,10 @@ export function cardLines(record, marks, room) {
   return {
     name: lineOf('name'),
     phone: lineOf('phone'),
+    created: toRuns(
+      formatDateTime(record.createdAt),
+      reason.createdAt?.ranges ?? [],
+    ),
     note: fitLine(passageOf(record, reason.passage), room.note),
   };
 }

@@ -1,9 +1,7 @@
 import { memo } from 'react';
 import { View } from 'react-native';
-import { AppText } from '../../../components/AppText';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
-import { formatDateTime } from '../../../notebook/dates';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
 import { cardLines } from '../card/cardLines';
@@ -21,11 +19,14 @@ export const CustomerCard = memo(function CustomerCard({
   onOpen,
 }) {
   const styles = useStyles();
-  const { name, phone, note } = cardLines(record, marks, layout.room);
-  const created = (
-    <AppText variant="caption" tone="softInk" style={styles.date}>
-      {formatDateTime(record.createdAt)}
-    </AppText>
+  const { name, phone, created, note } = cardLines(record, marks, layout.room);
+  const date = (
+    <MarkedText
+      variant="caption"
+      tone="softInk"
+      runs={created}
+      style={styles.date}
+    />
   );
   return (
     <Touchable
@@ -47,10 +48,10 @@ export const CustomerCard = memo(function CustomerCard({
             {...(record.phone ? { runs: phone } : NO_PHONE)}
             style={styles.fill}
           />
-          {!layout.isDateBelow && created}
+          {!layout.isDateBelow && date}
         </View>
         {note.length > 0 && <MarkedText {...LINE} tone="softInk" runs={note} />}
-        {layout.isDateBelow && created}
+        {layout.isDateBelow && date}
       </View>
     </Touchable>
   );

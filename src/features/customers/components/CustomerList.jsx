@@ -19,7 +19,7 @@ import { CustomerCard } from './CustomerCard';
 const keyOf = (_, index) => String(index);
 
 /** The virtualised cards. They return to their top for a new search or sort. */
-export function CustomerList({ header, empty, onOpen }) {
+export function CustomerList({ header, onOpen }) {
   const { getState } = useNotebook();
   const records = useNotebookValue(state => state.records);
   const result = useNotebookValue(state => state.result);
@@ -101,7 +101,6 @@ export function CustomerList({ header, empty, onOpen }) {
         offset: offsetOf(index, headings),
       })}
       ListHeaderComponent={<View onLayout={measureHeader}>{header}</View>}
-      ListEmptyComponent={empty}
       initialNumToRender={7}
       maxToRenderPerBatch={8}
       // Not keyboardDismissMode: in a browser that fires on our own scrolls too.

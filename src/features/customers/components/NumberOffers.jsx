@@ -2,7 +2,7 @@ import { memo } from 'react';
 import { Button } from '../../../components/Button';
 import { TEXT } from '../../../constants/text';
 import { useNotebook } from '../../../notebook/NotebookProvider';
-import { findNumbers } from '../../../notebook/phone/phone';
+import { numbersToOffer } from '../../../notebook/phone/format';
 
 /** The numbers in a text that Phone would not take, each one tap away. */
 export const NumberOffers = memo(function NumberOffers({
@@ -11,11 +11,11 @@ export const NumberOffers = memo(function NumberOffers({
   onChange,
 }) {
   const { region } = useNotebook();
-  const found = findNumbers(refused ?? phone, region).filter(
+  const found = numbersToOffer(refused ?? phone, region).filter(
     number => number !== phone,
   );
   const kept = refused && phone ? [phone] : [];
-  return [...found.slice(0, 3), ...kept].map(number => (
+  return [...found, ...kept].map(number => (
     <Button
       key={number}
       isSlim

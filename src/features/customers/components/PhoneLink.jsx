@@ -7,7 +7,8 @@ import { showErrorToast } from '../../../components/ToastHost';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
 import { logFailure } from '../../../lib/log';
-import { dialable } from '../../../notebook/phone/phone';
+import { useNotebook } from '../../../notebook/NotebookProvider';
+import { dialable, numberToCall } from '../../../notebook/phone/format';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
 import { MarkedText } from './MarkedText';
@@ -15,12 +16,13 @@ import { MarkedText } from './MarkedText';
 /** A phone number that offers Call or Text. */
 export function PhoneLink({ phone, runs }) {
   const styles = useStyles();
-  const [isOffering, setIsOffering] = useState(false);
+  const { region } = useNotebook();
+  const [offered, setOffered] = useState(null);
 
   // Not canOpenURL first: it can say no where dialling works.
   function handOver(scheme, failure) {
-    setIsOffering(false);
-    Linking.openURL(`${scheme}:${dialable(phone)}`).catch(error => {
+    setOffered(null);
+    Linking.openURL(`${scheme}:${dialable(offered)}`).catch(error => {
       logFailure(failure, error);
       showErrorToast(failure);
     });
@@ -32,15 +34,15 @@ export function PhoneLink({ phone, runs }) {
         aria-label={phone}
         accessibilityHint={TEXT.detail.phoneHint}
         style={styles.link}
-        onPress={() => setIsOffering(true)}
+        onPress={() => setOffered(numberToCall(phone, region))}
       >
         <MarkedText variant="strong" runs={runs} style={styles.number} />
         <AppText variant="smallStrong" tone="accent">
           {TEXT.detail.callOrText}
         </AppText>
       </Touchable>
-      {isOffering && (
-        <Sheet title={phone} onClose={() => setIsOffering(false)}>
+      {offered && (
+        <Sheet title={offered} onClose={() => setOffered(null)}>
           <Button
             label={TEXT.detail.call}
             onPress={() => handOver('tel', TEXT.detail.callFailed)}

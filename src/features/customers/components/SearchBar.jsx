@@ -10,6 +10,7 @@ import { Glyph } from '../../../components/AppText';
 import { Input } from '../../../components/TextField';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
+import { selectAll } from '../../../device/focus';
 import {
   useNotebook,
   useNotebookValue,
@@ -39,6 +40,7 @@ export function SearchBar({ ref }) {
   const [typed, setTyped] = useState(null);
   const [hasFocus, setHasFocus] = useState(false);
   const input = useRef(null);
+  const wasTapped = useRef(false);
   const text = typed ?? query;
 
   const settle = useCallback(
@@ -58,7 +60,26 @@ export function SearchBar({ ref }) {
   // A save or a new sort leaves work that can be done before the first key.
   function startSearch() {
     setHasFocus(true);
+    selectAll(input.current, text);
     prepareSearch();
+  }
+
+  // The next caller replaces the last one. A second tap places the cursor.
+  function selectOldText() {
+    if (!wasTapped.current) {
+      selectAll(input.current, text);
+    }
+    wasTapped.current = true;
+  }
+
+  function changeText(next) {
+    wasTapped.current = false;
+    setTyped(next);
+  }
+
+  function endSearch() {
+    wasTapped.current = false;
+    setHasFocus(false);
   }
 
   function clearSearch() {
@@ -84,9 +105,10 @@ export function SearchBar({ ref }) {
         maxLength={LONGEST_QUERY}
         value={text}
         style={styles.input}
-        onChangeText={setTyped}
+        onChangeText={changeText}
         onFocus={startSearch}
-        onBlur={() => setHasFocus(false)}
+        onBlur={endSearch}
+        onPress={selectOldText}
       />
       {text !== '' && (
         <Touchable

@@ -12,11 +12,12 @@ import {
 import { isOpen, isWritable } from '../../../notebook/store';
 import { AddButton } from '../components/AddButton';
 import { CustomerList } from '../components/CustomerList';
-import { EmptyList } from '../components/EmptyList';
+import { NoMatch } from '../components/NoMatch';
 import { ResultCount } from '../components/ResultCount';
 import { SearchBar } from '../components/SearchBar';
 import { SortChips } from '../components/SortChips';
 import { StorageNotice } from '../components/StorageNotice';
+import { Welcome } from '../components/Welcome';
 import { draftFromQuery } from '../draftFromQuery';
 import { useReopenDrafts } from '../hooks/useReopenDrafts';
 
@@ -24,6 +25,9 @@ export function CustomerListScreen({ navigation }) {
   const { getState, region } = useNotebook();
   const status = useNotebookValue(state => state.status);
   const hasRecords = useNotebookValue(state => state.records.length > 0);
+  const isWelcome = useNotebookValue(
+    state => isWritable(state) && state.records.length === 0 && !state.result,
+  );
   const canChange = isWritable({ status });
   const searchBar = useRef(null);
 
@@ -66,14 +70,15 @@ export function CustomerListScreen({ navigation }) {
             <StorageNotice />
             {hasRecords && <SortChips />}
             {hasRecords && <ResultCount />}
+            <NoMatch
+              canAdd={canChange}
+              onAdd={addCustomer}
+              onClear={() => searchBar.current.clear()}
+            />
+            {isWelcome && (
+              <Welcome onRestore={() => navigation.navigate(ROUTES.backup)} />
+            )}
           </>
-        }
-        empty={
-          <EmptyList
-            onAdd={addCustomer}
-            onClear={() => searchBar.current.clear()}
-            onRestore={() => navigation.navigate(ROUTES.backup)}
-          />
         }
         onOpen={openCustomer}
       />
