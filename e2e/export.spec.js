@@ -1,7 +1,7 @@
 import { expect, test } from '@playwright/test';
+import { readFileSync } from 'node:fs';
 import { customer, seededCustomers } from '../__tests__/support/customers';
 import { readWorkbook } from '../__tests__/support/workbooks';
-import { readFileSync } from 'node:fs';
 import { launch } from './support/app';
 import { printWorkbook } from './support/printing';
 
@@ -55,8 +55,8 @@ test('a search prints as a short call list that says what it is', async ({
   await app.search('R&D &P');
   await expect(app.count).toHaveText(/^26 of 150/);
   await app.openTab('Export');
-  await app.radio('First line only').click();
-  await expect(app.text('26 customers will be in the file')).toBeVisible();
+  await app.radio('Short notes').click();
+  await expect(app.text('26 of 150 customers')).toBeVisible();
   await expect(app.button('Export')).toBeInViewport({ ratio: 1 });
 
   const { pages } = await printWorkbook(
@@ -65,11 +65,31 @@ test('a search prints as a short call list that says what it is', async ({
   );
   expect(pages).toHaveLength(1);
   expect(pages[0]).toContain(
-    'Customers · "R&D &P" · 26 of 150 · newest first · consultation: first line only',
+    'Customers · "R&D &P" · 26 of 150 · newest first · notes shortened',
   );
   expect(pages[0].match(/010-5555-0142 Call on Monday/g)).toHaveLength(26);
   expect(pages[0]).not.toContain('earlier');
 });
+
+for (const form of ['Full notes', 'Short notes']) {
+  test(`the estimate for ${form} is within 15% or a page of the print`, async ({
+    page,
+  }, testInfo) => {
+    const app = await launch(page, seededCustomers(400, { hasVisits: true }));
+    await app.openTab('Export');
+    await app.radio(form).click();
+    const [estimate] = (
+      await page.getByText(/^About \d+ pages$/).innerText()
+    ).match(/\d+/);
+    const { pages } = await printWorkbook(
+      await app.download('Export'),
+      testInfo.outputDir,
+    );
+    expect(Math.abs(estimate - pages.length)).toBeLessThanOrEqual(
+      Math.max(1, 0.15 * pages.length),
+    );
+  });
+}
 
 test('check 9: export disabled when empty', async ({ page }) => {
   const app = await launch(page);

@@ -27,11 +27,11 @@ test.each([
   ['matches in notes, and not the close ones', ['', 'D', 'AC'], 'D', false],
   ['the close matches if there is nothing else', ['', '', 'AC'], 'AC', true],
   ['nothing if it finds nothing', ['', '', ''], '', false],
-])('a search exports %s', (_, groups, names, isClose) => {
+])('a search exports %s', (_, groups, names, hasClose) => {
   expect(planFor(groups)).toMatchObject({
     scope: 'filtered',
     rows: named(names),
-    search: { query: 'q', isClose },
+    search: { query: 'q', hasClose },
     total: 5,
   });
 });
@@ -45,6 +45,6 @@ test('all records go when there is no search, or the owner asks', () => {
   expect(planFor(['B', '', ''], true)).toMatchObject({
     scope: 'all',
     rows: records,
-    search: { rows: named('B') },
+    offeredQuery: 'q',
   });
 });

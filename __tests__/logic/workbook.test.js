@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { SaxesParser } from 'saxes';
 import { buildWorkbook } from '../../src/features/export/workbook/buildWorkbook';
-import { validCustomer } from '../support/arbitraries';
+import { anyHistory, validCustomer } from '../support/arbitraries';
 import { customer, seededCustomers } from '../support/customers';
 import { partsOf, readWorkbook } from '../support/workbooks';
 
@@ -71,18 +71,57 @@ test('a usual phone number keeps to one line, and a long one wraps at full size'
   expect([2, 3].map(row => sheet.getRow(row).height)).toEqual([19, 30]);
 });
 
-test('first lines only: Consultation is the card’s line, and Comment stays whole', async () => {
+test('short notes: Consultation is the card’s line, and Comment stays whole', async () => {
   const consultation = `\n  6 Jan perm \r\n${'older visit\n'.repeat(99)}`;
   const { sheet, rows } = await exported(
     [customer({ consultation, comment: 'one\ntwo' }), customer()],
-    { notes: 'firstLine' },
+    { notes: 'short' },
   );
   expect(rows.slice(1).map(row => row.slice(5))).toEqual([
     ['6 Jan perm', 'one\ntwo'],
     [null, null],
   ]);
-  expect(sheet.headerFooter.oddHeader).toMatch(/first line only$/);
+  expect(sheet.headerFooter.oddHeader).toMatch(/notes shortened$/);
 });
+
+test('each visit’s date is a bold run, in Consultation alone', async () => {
+  const text =
+    '2026-12-18 펌 & <컷>\n2026.11.02\n2026-10-01 예약 2026-10-09\n\n첫 상담';
+  const { sheet } = await exported([
+    customer({ consultation: text, comment: text }),
+  ]);
+  const run = (words, bold) => ({
+    text: words,
+    font: { name: 'Calibri', size: 11, bold },
+  });
+  expect(sheet.getCell('F2').value.richText).toEqual([
+    run('2026-12-18', true),
+    run(' 펌 & <컷>\n'),
+    run('2026.11.02', true),
+    run('\n'),
+    run('2026-10-01', true),
+    run(' 예약 2026-10-09\n\n첫 상담'),
+  ]);
+  expect(sheet.getCell('G2').value).toBe(text);
+});
+
+test('any history reads back exactly, with no run that Excel would spoil', () =>
+  fc.assert(
+    fc.asyncProperty(anyHistory, async history => {
+      const consultation = history
+        .replace(/[\r\t]/g, '')
+        .split('\n', 20)
+        .join('\n');
+      const bytes = await buildWorkbook([customer({ consultation })], NOW);
+      expect((await readWorkbook(bytes)).sheet.getCell('F2').text).toBe(
+        consultation,
+      );
+      expect(partsOf(bytes)['xl/sharedStrings.xml']).not.toMatch(
+        /<t>(\s|[^<]*\s<)|<t[^>]*><\/t>/,
+      );
+    }),
+    { numRuns: 40 },
+  ));
 
 test('any query reaches the page header as text', async () => {
   const query = "R&D &P <b> $& $' \0\ud83d";

@@ -12,12 +12,12 @@ test.each([
     '"월요일" · 26 of 150 · recently updated',
   ],
   [
-    { search: { query: 'a\nb', isClose: true } },
-    'close to "a b" · 26 of 150 · recently updated',
+    { search: { query: 'a\nb', hasClose: true } },
+    '"a b" and close matches · 26 of 150 · recently updated',
   ],
   [
-    { count: 150, sortOrder: 'name', notes: 'firstLine' },
-    '150 of 150 · name A→Z · consultation: first line only',
+    { count: 150, sortOrder: 'name', notes: 'short', isDamaged: true },
+    '150 of 150 · name A→Z · notes shortened · customers missing',
   ],
   [
     { search: { query: 'R&D &P _x0041_' } },

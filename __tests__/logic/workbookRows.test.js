@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { MARK } from '../../src/features/export/workbook/boldDates';
 import { cutNote } from '../../src/features/export/workbook/cutNote';
 import { layOutRecord } from '../../src/features/export/workbook/rowLayout';
 import { wrap } from '../../src/features/export/workbook/wrapping';
@@ -6,7 +7,7 @@ import { customer } from '../support/customers';
 
 const rowsOf = fields => layOutRecord(customer({ name: 'Kim', ...fields }), 1);
 const piecesOf = consultation =>
-  rowsOf({ consultation }).map(row => row.cells[5].value);
+  rowsOf({ consultation }).map(row => row.cells[5].value.replaceAll(MARK, ''));
 const linesOf = (count, line) => Array(count).fill(line).join('\n');
 
 describe('row heights', () => {
@@ -65,6 +66,17 @@ describe('a note too tall for one row', () => {
     const pieces = piecesOf(history);
     expect(pieces.length).toBeGreaterThan(2);
     expect(pieces.join('\n')).toBe(history);
+  });
+
+  test('is cut before a visit’s date when one is near', () => {
+    const history = linesOf(12, '2026-03-14 Trim\nPatch test\nPaid\nRebook');
+    const pieces = piecesOf(history);
+    expect(pieces.join('\n')).toBe(history);
+    expect(pieces.map(piece => piece.slice(0, 4))).toEqual([
+      '2026',
+      '2026',
+      '2026',
+    ]);
   });
 
   test('is cut after a sentence if no line ends near', () => {

@@ -50,7 +50,9 @@ test('the readable customers can be searched, exported and backed up, not change
 
   await openTab('Export');
   await pressAndWait('Export');
-  const { rows } = await readWorkbook(phone.handedOver[0].bytes);
+  expect(screen.getByText('Some customers are missing')).toBeVisible();
+  const { rows, sheet } = await readWorkbook(phone.handedOver[0].bytes);
+  expect(sheet.headerFooter.oddHeader).toContain('customers missing');
   expect(rows.at(-1)[0]).toBe(30);
 
   await openTab('Backup');

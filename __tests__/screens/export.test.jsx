@@ -1,4 +1,4 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import {
   button,
   choose,
@@ -36,7 +36,7 @@ const exportedNames = async () =>
 const exportedHeader = async () =>
   (await lastExport()).sheet.headerFooter.oddHeader.replace('&C&11', '');
 const radio = name => screen.getByRole('radio', { name });
-const inFile = () => screen.getByText(/will be in the file$/);
+const inFile = () => screen.getByText(/^\d+ (of \d+ )?customers?$/);
 
 /** Keeps the next export from ending until `finish` is called. */
 function holdFileWrite() {
@@ -100,27 +100,26 @@ test('rows follow the list’s sort, and the screen says which', async () => {
 });
 
 test.each([
-  ['perm', '2 of 3', '2 customers', ['Cy', 'Bo'], '"perm" · 2 of 3'],
+  ['perm', '2 of 3', ['Cy', 'Bo'], '"perm" · 2 of 3'],
   [
     'again perm',
     '1 close match',
-    '1 close match',
     ['Cy'],
-    'close to "again perm" · 1 of 3',
+    '"again perm" and close matches · 1 of 3',
   ],
 ])(
   'searching %s exports what is listed, unless All is chosen',
-  async (query, count, said, names, header) => {
+  async (query, count, names, header) => {
     await openExport(query, count);
     expect(radio('Current search results')).toBeChecked();
-    expect(screen.getByText(`'${query}' · ${said}`)).toBeVisible();
-    expect(inFile()).toHaveTextContent(new RegExp(`^${names.length} customer`));
+    expect(screen.getByText(`'${query}'`)).toBeVisible();
+    expect(inFile()).toHaveTextContent(`${names.length} of 3 customers`);
     await pressAndWait('Export');
     expect(await exportedNames()).toEqual(names);
     expect(await exportedHeader()).toBe(`Customers · ${header} · newest first`);
 
     await choose('All records');
-    expect(inFile()).toHaveTextContent('3 customers will be in the file');
+    expect(inFile()).toHaveTextContent('3 customers');
     await pressAndWait('Export');
     expect(await exportedNames()).toHaveLength(3);
     expect(await exportedHeader()).toBe('Customers · 3 of 3 · newest first');
@@ -131,6 +130,7 @@ test('All records lasts for one search, even if the next is the same', async () 
   await openExport('perm', '2 of 3');
   await choose('All records');
   await openTab('Customers');
+  await choose('Oldest');
   await openTab('Export');
   expect(radio('All records')).toBeChecked();
 
@@ -141,6 +141,43 @@ test('All records lasts for one search, even if the next is the same', async () 
   expect(radio('Current search results')).toBeChecked();
 });
 
+test('close matches are offered, and left out until they are ticked', async () => {
+  await launch(
+    ['뿌리 염색', '뿌리염색', '뿌리염색 예약', '펌'].map(consultation =>
+      customer({ consultation }),
+    ),
+  );
+  await searchFor('뿌리 염색', '1 of 4 · 2 close');
+  await openTab('Export');
+  const box = () =>
+    screen.getByRole('checkbox', { name: 'Include 2 close matches' });
+  expect(box()).not.toBeChecked();
+  expect(inFile()).toHaveTextContent('1 of 4 customers');
+  await fireEvent.press(box());
+  expect(box()).toBeChecked();
+  await pressAndWait('Export');
+  expect(await exportedNames()).toHaveLength(3);
+  expect(await exportedHeader()).toContain(
+    '"뿌리 염색" and close matches · 3 of 4',
+  );
+});
+
+test('the pages follow each choice, and a short row shows why it is there', async () => {
+  const consultation = `${'2026-12-30 펌\n'.repeat(19)}2025-02-01 졸업사진`;
+  await launch(
+    Array.from({ length: 12 }, () => customer({ name: '김', consultation })),
+  );
+  await searchFor('졸업사진', '12 of 12');
+  await openTab('Export');
+  expect(screen.getByText('About 6 pages')).toBeVisible();
+  await choose('Short notes');
+  expect(screen.getByText('About 1 page')).toBeVisible();
+  await pressAndWait('Export');
+  expect((await lastExport()).sheet.getCell('F2').text).toBe(
+    '2025-02-01 졸업사진',
+  );
+});
+
 test('a search with no hits cannot be exported', async () => {
   await openExport('zzz', '0 of 3');
   expect(radio('Current search results')).toBeChecked();
@@ -148,17 +185,17 @@ test('a search with no hits cannot be exported', async () => {
   expect(screen.getByText('Nothing to export')).toBeVisible();
 });
 
-test('notes are full until First line only is chosen', async () => {
+test('notes are full until Short notes is chosen', async () => {
   await launch([customer({ consultation: 'new\nold', comment: 'a\nb' })]);
   await openTab('Export');
   expect(radio('Full notes')).toBeChecked();
   await pressAndWait('Export');
   expect((await lastExport()).rows[1].slice(5)).toEqual(['new\nold', 'a\nb']);
 
-  await choose('First line only');
+  await choose('Short notes');
   await pressAndWait('Export');
   expect((await lastExport()).rows[1].slice(5)).toEqual(['new', 'a\nb']);
-  expect(await exportedHeader()).toMatch(/first line only$/);
+  expect(await exportedHeader()).toMatch(/notes shortened$/);
 });
 
 test('a running export outlasts a change of tab and a new search', async () => {
@@ -170,12 +207,12 @@ test('a running export outlasts a change of tab and a new search', async () => {
   await searchFor('trim', '1 of 3');
   await openTab('Export');
   expect(button('Export')).toBeBusy();
-  expect(radio('First line only')).toBeDisabled();
-  expect(inFile()).toHaveTextContent('3 customers will be in the file');
+  expect(radio('Short notes')).toBeDisabled();
+  expect(inFile()).toHaveTextContent('3 customers');
 
   await write.finish();
   expect(await exportedNames()).toHaveLength(3);
-  expect(inFile()).toHaveTextContent('1 customer will be in the file');
+  expect(inFile()).toHaveTextContent('1 of 3 customers');
 });
 
 test('it shows progress, ignores a second tap, and shares only a whole file', async () => {

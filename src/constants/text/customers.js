@@ -1,6 +1,4 @@
-import { counted } from './counts';
-
-const closeMatches = count => counted(count, 'close match', 'close matches');
+import { closeMatches, counted } from './counts';
 
 export const CUSTOMERS_TEXT = {
   fields: {
@@ -36,7 +34,6 @@ export const CUSTOMERS_TEXT = {
     noMatch: query => `No records match '${query}'`,
     noPhone: 'No number',
     addFound: 'Add as a new customer',
-    closeMatches,
     found(count, closeCount, total) {
       if (count === 0 && closeCount > 0) {
         return closeMatches(closeCount);

@@ -1,13 +1,19 @@
+import { closeMatches, counted, customers } from './counts';
+
 export const EXPORT_TEXT = {
   export: {
     scope: 'What to export',
     all: 'All records',
     filtered: 'Current search results',
-    filteredDetail: (query, count) => `'${query}' · ${count}`,
+    includeClose: count => `Include ${closeMatches(count)}`,
     notes: 'Consultation',
-    fullNotes: 'Full notes',
-    firstLine: 'First line only',
-    inFile: customers => `${customers} will be in the file`,
+    forms: { full: 'Full notes', short: 'Short notes' },
+    share: (count, total) => `${count} of ${customers(total)}`,
+    pages: count => `About ${counted(count, 'page')}`,
+    damaged: {
+      title: 'Some customers are missing',
+      detail: 'The file will hold only those who could be read.',
+    },
     outcome: sort => `Excel file, A4 portrait, ${sort}`,
     sorts: {
       newest: 'newest first',
@@ -23,10 +29,11 @@ export const EXPORT_TEXT = {
 
   workbook: {
     sheet: 'Customers',
-    found: query => `"${query}"`,
-    closeTo: query => `close to "${query}"`,
+    found: (query, hasClose) =>
+      `"${query}"${hasClose ? ' and close matches' : ''}`,
     share: (count, total) => `${count} of ${total}`,
-    shortened: 'consultation: first line only',
+    shortened: 'notes shortened',
+    missing: 'customers missing',
     headings: {
       number: 'No.',
       created: 'Created',

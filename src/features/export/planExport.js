@@ -1,36 +1,38 @@
 import { countMatches } from '../../notebook/search/result';
 
 /**
- * What a search gives to export: its matches together, in the order of
- * `records`, or its close matches if it has no others.
- */
-function searchToExport(records, result) {
-  const { name, notes, close } = result.groups;
-  const isClose = countMatches(result) === 0 && close.length > 0;
-  const ids = new Set(
-    (isClose ? close : name.concat(notes)).map(({ id }) => id),
-  );
-  return {
-    query: result.query,
-    isClose,
-    rows: records.filter(({ id }) => ids.has(id)),
-  };
-}
-
-/**
  * The export that the owner's choices ask of the notebook's state: its `scope`
- * and `rows`, and the `search` on offer, if any. A search with no hits gives no
- * rows: falling back to all records would share more than was meant.
+ * and `rows`, with 'full' or 'short' `notes`. The `search` that chose the rows,
+ * if one did, has its `query` and `marks`, and says whether it `hasClose` matches
+ * in. One with no hits gives no rows: all records would be more than was meant.
  */
-export function planExport({ records, result, settings }, { wantsAll, notes }) {
-  const search = result && searchToExport(records, result);
-  const isFiltered = search && !wantsAll;
-  return {
-    scope: isFiltered ? 'filtered' : 'all',
-    rows: isFiltered ? search.rows : records,
-    search,
+export function planExport(
+  { status, records, result, settings },
+  { wantsAll, wantsClose, notes },
+) {
+  const plan = {
+    scope: 'all',
+    rows: records,
+    search: null,
     notes,
     total: records.length,
     sortOrder: settings.sortOrder,
+    isDamaged: status === 'damaged',
+    offeredQuery: result?.query,
+  };
+  if (!result || wantsAll) {
+    return plan;
+  }
+  const { query, marks, groups } = result;
+  const closeCount = groups.close.length;
+  const hasClose = closeCount > 0 && (wantsClose ?? countMatches(result) === 0);
+  const found = new Set(
+    groups.name.concat(groups.notes, hasClose ? groups.close : []),
+  );
+  return {
+    ...plan,
+    scope: 'filtered',
+    rows: records.filter(record => found.has(record)),
+    search: { query, marks, closeCount, hasClose },
   };
 }

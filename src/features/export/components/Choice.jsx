@@ -1,28 +1,49 @@
 import { View } from 'react-native';
-import { AppText } from '../../../components/AppText';
+import { AppText, Glyph } from '../../../components/AppText';
 import { Touchable } from '../../../components/Touchable';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
 
-function Option({ label, detail, isChosen, isDisabled, onChoose }) {
+/** A radio button, or a checkbox that belongs to the one above it. */
+export function Option({
+  role = 'radio',
+  label,
+  detail,
+  isChosen,
+  isDisabled,
+  onChoose,
+}) {
   const styles = useStyles();
+  const isBox = role === 'checkbox';
   return (
     <Touchable
-      role="radio"
+      role={role}
       aria-label={label}
       accessibilityHint={detail}
       aria-checked={isChosen}
       disabled={isDisabled}
       style={[
         styles.option,
-        isChosen && styles.chosen,
+        isBox ? styles.subordinate : isChosen && styles.chosen,
         isDisabled && !isChosen && styles.disabled,
       ]}
       onPress={onChoose}
     >
-      <View style={[styles.ring, isChosen && styles.filled]} />
+      <View
+        style={[
+          styles.ring,
+          isBox && styles.box,
+          isChosen && (isBox ? styles.ticked : styles.filled),
+        ]}
+      >
+        {isBox && isChosen && (
+          <Glyph size={13} variant="strong" tone="onAccent">
+            ✓
+          </Glyph>
+        )}
+      </View>
       <View style={styles.words}>
-        <AppText variant="strong">{label}</AppText>
+        <AppText variant={isBox ? 'body' : 'strong'}>{label}</AppText>
         {detail ? (
           <AppText variant="small" tone="softInk" numberOfLines={3}>
             {detail}
@@ -33,23 +54,14 @@ function Option({ label, detail, isChosen, isDisabled, onChoose }) {
   );
 }
 
-/** Radio buttons for `options`, each `{ value, label, detail }`. */
-export function Choice({ label, options, chosen, isDisabled, onChoose }) {
-  const styles = useStyles();
+/** A labelled group of options. */
+export function Choice({ label, children }) {
   return (
-    <View role="radiogroup" aria-label={label} style={styles.group}>
+    <View role="radiogroup" aria-label={label} style={useStyles().group}>
       <AppText aria-hidden variant="label" tone="softInk">
         {label}
       </AppText>
-      {options.map(({ value, ...words }) => (
-        <Option
-          key={value}
-          {...words}
-          isChosen={value === chosen}
-          isDisabled={isDisabled}
-          onChoose={() => onChoose(value)}
-        />
-      ))}
+      {children}
     </View>
   );
 }
@@ -76,5 +88,8 @@ const useStyles = themedStyles(palette => ({
     borderColor: palette.hint,
   },
   filled: { borderWidth: 6, borderColor: palette.accent },
+  subordinate: { marginLeft: SPACE.large, borderWidth: 0 },
+  box: { borderRadius: 5, alignItems: 'center' },
+  ticked: { borderColor: palette.accent, backgroundColor: palette.accent },
   words: { flex: 1 },
 }));

@@ -1,73 +1,91 @@
-import { View } from 'react-native';
+import { useMemo } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
 import { ShareActions } from '../../../components/ShareActions';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
-import { Choice } from './Choice';
+import { SPACE } from '../../../theme/metrics';
+import { estimatePages } from '../workbook/estimatePages';
+import { Choice, Option } from './Choice';
 
 const WORDS = TEXT.export;
 
-const ALL_RECORDS = { value: 'all', label: WORDS.all };
-
-const searchResults = ({ query, isClose, rows }) => ({
-  value: 'filtered',
-  label: WORDS.filtered,
-  detail: WORDS.filteredDetail(
-    query,
-    (isClose ? TEXT.list.closeMatches : TEXT.customers)(rows.length),
-  ),
-});
-
-const NOTE_OPTIONS = [
-  { value: 'full', label: WORDS.fullNotes },
-  { value: 'firstLine', label: WORDS.firstLine },
-];
-
-function Outcome({ job: { rows, status, percent, sortOrder } }) {
-  if (rows.length === 0) {
-    return <StatusLine>{WORDS.nothing}</StatusLine>;
-  }
-  return (
-    <View>
-      <StatusLine>{WORDS.inFile(TEXT.customers(rows.length))}</StatusLine>
-      <StatusLine>
-        {status === 'building'
-          ? WORDS.building(percent)
-          : WORDS.outcome(WORDS.sorts[sortOrder])}
-      </StatusLine>
-    </View>
-  );
-}
-
-/** The choices, what they will give, and the buttons. `job` is from `useExportJob`. */
+/** What the file will hold, the choices, and the buttons. `job` is `useExportJob`'s. */
 export function ExportCard({ job }) {
+  const { plan, isBusy } = job;
+  const { rows, total, search, offeredQuery } = plan;
+  const pages = useMemo(
+    () => plan.rows.length > 0 && estimatePages(plan),
+    [plan],
+  );
+  const option = (isChosen, changes) => ({
+    isChosen,
+    isDisabled: isBusy,
+    onChoose: () => job.choose(changes),
+  });
+  const caption = pages
+    ? WORDS.outcome(WORDS.sorts[plan.sortOrder])
+    : WORDS.nothing;
+
   return (
-    <Card>
-      <AppText variant="title">{TEXT.customers(job.total)}</AppText>
-      <Choice
-        label={WORDS.scope}
-        options={
-          job.search ? [ALL_RECORDS, searchResults(job.search)] : [ALL_RECORDS]
-        }
-        chosen={job.scope}
-        isDisabled={job.isBusy}
-        onChoose={job.chooseScope}
-      />
-      <Choice
-        label={WORDS.notes}
-        options={NOTE_OPTIONS}
-        chosen={job.notes}
-        isDisabled={job.isBusy}
-        onChoose={job.chooseNotes}
-      />
-      <Outcome job={job} />
+    <Card style={styles.card}>
+      <View style={styles.heading}>
+        <AppText variant="title">
+          {search ? WORDS.share(rows.length, total) : TEXT.customers(total)}
+        </AppText>
+        {pages && (
+          <AppText aria-live="polite" tone="softInk">
+            {WORDS.pages(pages)}
+          </AppText>
+        )}
+      </View>
+      <Choice label={WORDS.scope}>
+        <Option label={WORDS.all} {...option(!search, { wantsAll: true })} />
+        {offeredQuery && (
+          <Option
+            label={WORDS.filtered}
+            detail={`'${offeredQuery}'`}
+            {...option(Boolean(search), { wantsAll: false })}
+          />
+        )}
+        {search?.closeCount > 0 && (
+          <Option
+            role="checkbox"
+            label={WORDS.includeClose(search.closeCount)}
+            {...option(search.hasClose, { wantsClose: !search.hasClose })}
+          />
+        )}
+      </Choice>
+      <Choice label={WORDS.notes}>
+        {['full', 'short'].map(notes => (
+          <Option
+            key={notes}
+            label={WORDS.forms[notes]}
+            {...option(plan.notes === notes, { notes })}
+          />
+        ))}
+      </Choice>
+      <StatusLine>
+        {job.status === 'building' ? WORDS.building(job.percent) : caption}
+      </StatusLine>
       <ShareActions
         label={WORDS.start}
-        isBusy={job.isBusy}
-        isDisabled={job.rows.length === 0}
+        isBusy={isBusy}
+        isDisabled={rows.length === 0}
         onStart={job.start}
       />
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  card: { gap: SPACE.medium },
+  heading: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'baseline',
+    justifyContent: 'space-between',
+    columnGap: SPACE.small,
+  },
+});

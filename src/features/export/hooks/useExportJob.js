@@ -3,21 +3,13 @@ import { showErrorToast } from '../../../components/ToastHost';
 import { TEXT } from '../../../constants/text';
 import { FILE_TYPES } from '../../../device/fileTypes';
 import { useFileJob } from '../../../hooks/useFileJob';
+import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { planExport } from '../planExport';
 import { buildWorkbook, workbookName } from '../workbook/buildWorkbook';
 
-function build({ scope, rows, search, ...about }, now, onProgress) {
-  return buildWorkbook(rows, now, {
-    ...about,
-    search: scope === 'filtered' ? search : null,
-    onProgress,
-  });
-}
-
 /**
- * The export job for the notebook's `state`: its plan (`scope`, `rows` and the
- * rest), its `status`, and its actions. Choices and a running job outlast a
- * null `state`.
+ * The export job for the notebook's `state`: its `plan`, its `status` and its
+ * actions. Choices and a running job outlast a null `state`.
  */
 export function useExportJob(state) {
   const file = useFileJob({
@@ -25,27 +17,32 @@ export function useExportJob(state) {
     nameOf: workbookName,
     onFailure: () => showErrorToast(TEXT.export.failed),
   });
-  const [notes, chooseNotes] = useState('full');
-  // "All records" overrides one search result, so the next starts chosen again.
-  const [overridden, setOverridden] = useState(null);
+  const query = useNotebookValue(all => all.result?.query);
+  const [choices, setChoices] = useState({ query, notes: 'full' });
   const [started, setStarted] = useState(null);
 
+  // What was chosen about one search says nothing about the next.
+  if (choices.query !== query) {
+    setChoices({ query, notes: choices.notes });
+  }
+
   const plan = useMemo(
-    () =>
-      state &&
-      planExport(state, { wantsAll: state.result === overridden, notes }),
-    [state, overridden, notes],
+    () => state && planExport(state, choices),
+    [state, choices],
   );
 
   return {
     ...file,
     // A running job shows what it is exporting, whatever has been searched since.
-    ...(file.isBusy ? started : plan),
-    chooseScope: scope => setOverridden(scope === 'all' ? state.result : null),
-    chooseNotes,
+    plan: file.isBusy ? started : plan,
+    choose: changes => setChoices({ ...choices, ...changes }),
     start(handOver) {
       setStarted(plan);
-      return file.start((...args) => build(plan, ...args), handOver);
+      file.start(
+        (now, onProgress) =>
+          buildWorkbook(plan.rows, now, { ...plan, onProgress }),
+        handOver,
+      );
     },
   };
 }

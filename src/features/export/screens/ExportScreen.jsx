@@ -24,6 +24,9 @@ export function ExportScreen() {
     <Screen>
       <Header title={TEXT.tabs.export} />
       <ScreenBody>
+        {isReadable && status === 'damaged' && (
+          <Notice {...TEXT.export.damaged} />
+        )}
         {isReadable ? (
           <ExportCard job={job} />
         ) : (

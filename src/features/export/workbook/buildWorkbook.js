@@ -1,6 +1,5 @@
 import { yieldToUi, createPacer } from '../../../lib/pacing';
 import { formatFileStamp } from '../../../notebook/dates';
-import { passageOf } from '../../../notebook/passage';
 import { finishParts } from './finish';
 import { pageFooter, pageHeader } from './pageText';
 import { layOutRecord } from './rowLayout';
@@ -13,28 +12,20 @@ const WRITTEN = 0.2;
 
 export const workbookName = now => `customers_${formatFileStamp(now)}.xlsx`;
 
-const shortened = record => ({
-  ...record,
-  consultation: passageOf(record).text,
-});
-
 /**
- * The bytes of an A4 workbook of `records`, with 'full' `notes` or only the
- * 'firstLine' of each consultation. `onProgress` gets 0 to 1. The other options
- * tell the page header where the records came from: the notebook's `total`,
- * its `sortOrder`, and the `search`, `{ query, isClose }`, that found them.
+ * The bytes of an A4 workbook of `records`. `onProgress` gets 0 to 1, and the
+ * other options are the export's plan (see planExport.js).
  */
 export async function buildWorkbook(
   records,
   now,
-  { onProgress = () => {}, ...about } = {},
+  { onProgress = () => {}, ...plan } = {},
 ) {
   const count = records.length;
   const sheet = startSheet();
   const pace = createPacer();
   for (const [index, record] of records.entries()) {
-    const shown = about.notes === 'firstLine' ? shortened(record) : record;
-    layOutRecord(shown, index + 1).forEach(row => addRow(sheet, row));
+    layOutRecord(record, index + 1, plan).forEach(row => addRow(sheet, row));
     await pace();
   }
   onProgress(LAID_OUT);
@@ -45,7 +36,7 @@ export async function buildWorkbook(
   await yieldToUi();
 
   const parts = finishParts(plain, {
-    header: pageHeader({ count, ...about }),
+    header: pageHeader({ count, ...plan }),
     footer: pageFooter(now),
   });
   await yieldToUi();

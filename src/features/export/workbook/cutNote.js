@@ -1,10 +1,11 @@
 import { charactersOf } from '../../../lib/characters';
+import { splitHistory } from '../../../notebook/visits';
 import { wrap } from './wrapping';
 
 /** How many lines a piece may give up to end at a better place. */
 const NEAR_LINES = 6;
 
-/** Where to cut, best first: after the owner's line, then after a sentence. */
+/** With no visit starting near, where to cut: after the owner's line, then after a sentence. */
 const ENDINGS = [/\n/g, /[.!?…]\s|[。！？]/g];
 
 /** Moves a cut inside a word back to the start of the character that it is in. */
@@ -29,6 +30,12 @@ function findCut(text, room, maxLines) {
   const latest = earliest + wrap(near, room, NEAR_LINES).end;
   if (latest === text.length) {
     return latest;
+  }
+  const visit = splitHistory(near)
+    .filter(({ date, start }) => date && start <= latest - earliest)
+    .pop();
+  if (visit && text[earliest + visit.start - 1] === '\n') {
+    return earliest + visit.start;
   }
   // From the unit before, which may be the break that ends the earliest line.
   const from = earliest - 1;

@@ -1,3 +1,4 @@
+import { withBoldDates } from './boldDates';
 import { escapeXml } from './cellValues';
 import { SHEET_SETUP } from './pageSetup';
 import { buildStyles } from './styles';
@@ -57,7 +58,7 @@ const PARTS = {
   'xl/worksheets/sheet1.xml': finishSheet,
   'xl/theme/theme1.xml': null,
   'xl/styles.xml': buildStyles,
-  'xl/sharedStrings.xml': null,
+  'xl/sharedStrings.xml': withBoldDates,
   'docProps/core.xml': null,
   'docProps/app.xml': null,
 };

@@ -8,10 +8,17 @@ export const MARGINS = {
   footer: 0.28,
 };
 
-const A4_WIDTH = 8.27;
+const [A4_WIDTH, A4_HEIGHT] = [8.27, 11.69];
+
+// What fitting the seven columns to the paper's width shrinks the sheet to.
+const PRINT_SCALE = 0.82;
 
 /** In points. */
 export const PRINTED_WIDTH = 72 * (A4_WIDTH - MARGINS.left - MARGINS.right);
+
+/** In the sheet's own points, as row heights are. */
+export const PAGE_HEIGHT =
+  (72 * (A4_HEIGHT - MARGINS.top - MARGINS.bottom)) / PRINT_SCALE;
 
 /** The elements of a sheet that xlsx cannot write. */
 export const SHEET_SETUP = {

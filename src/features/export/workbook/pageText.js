@@ -19,15 +19,23 @@ const fitsHeader = text =>
   toHeader(text).length <= HEADER_LENGTH && widthOf(text) <= HEADER_ROOM;
 
 /** One line that says what the list is. A long query is shortened to fit. */
-export function pageHeader({ count, total = count, sortOrder, search, notes }) {
+export function pageHeader({
+  count,
+  total = count,
+  sortOrder,
+  search,
+  notes,
+  isDamaged,
+}) {
   const words = TEXT.workbook;
   const describe = query =>
     [
       words.sheet,
-      search && (search.isClose ? words.closeTo : words.found)(query),
+      search && words.found(query, search.hasClose),
       words.share(count, total),
       TEXT.export.sorts[sortOrder],
-      notes === 'firstLine' && words.shortened,
+      notes === 'short' && words.shortened,
+      isDamaged && words.missing,
     ]
       .filter(Boolean)
       .join(' · ');

@@ -1,7 +1,9 @@
+import { markDates } from './boldDates';
 import { cleanLine, cleanText, dateValue } from './cellValues';
 import { COLUMNS, LOOKS } from './columns';
 import { cutNote } from './cutNote';
 import { BOLD_WIDENING, leadingOf, widthOf } from './fontMetrics';
+import { shortNoteOf } from './shortNote';
 import { wrap } from './wrapping';
 
 // All in points.
@@ -37,7 +39,7 @@ const BOXES = Object.fromEntries(
   }),
 );
 
-/** A text in its column. `isWhole` is false if it runs past what a row holds. */
+/** A text in its column. `isComplete` is false if it runs past what a row holds. */
 function measure(value, { look, size, room }) {
   const { lines, end } = wrap(value, room, ROW_LINES);
   return {
@@ -45,7 +47,7 @@ function measure(value, { look, size, room }) {
     look,
     lines,
     height: lines * size * leadingOf(value),
-    isWhole: end === value.length,
+    isComplete: end === value.length,
   };
 }
 
@@ -65,13 +67,14 @@ function measurePieces(note, box) {
 const NO_NOTE = measure('', BOXES.comment);
 
 /** A record's consultation and comment, as a pair of cells for each of its rows. */
-function measureNotes(record) {
-  const consultation = measure(
-    cleanText(record.consultation),
-    BOXES.consultation,
-  );
+function measureNotes(record, { notes, search }) {
+  const history =
+    notes === 'short'
+      ? shortNoteOf(record, search?.marks, BOXES.consultation.room)
+      : record.consultation;
+  const consultation = measure(cleanText(history), BOXES.consultation);
   const comment = measure(cleanText(record.comment), BOXES.comment);
-  if (consultation.isWhole && comment.isWhole) {
+  if (consultation.isComplete && comment.isComplete) {
     return [[consultation, comment]];
   }
   const consultations = measurePieces(consultation.value, BOXES.consultation);
@@ -97,9 +100,9 @@ function kindOf(texts, index, rowCount) {
 /**
  * The rows of one record. Each has a `kind`, a `height`, and `cells` with a
  * `value` and a `look`. A record too tall for one row continues in others that
- * repeat its first five cells.
+ * repeat its first five cells. The export's `plan` may ask for short notes.
  */
-export function layOutRecord(record, number) {
+export function layOutRecord(record, number, plan = {}) {
   const figures = [
     { value: number, look: BOXES.number.look },
     { value: dateValue(record.createdAt), look: BOXES.created.look },
@@ -109,8 +112,9 @@ export function layOutRecord(record, number) {
     measurePhone(cleanLine(record.phone)),
     measure(cleanLine(record.contact), BOXES.contact),
   ];
-  return measureNotes(record).map((notes, index, rows) => {
-    const texts = details.concat(notes);
+  return measureNotes(record, plan).map(([history, comment], index, rows) => {
+    const marked = { ...history, value: markDates(history.value) };
+    const texts = details.concat(marked, comment);
     const tallest = Math.max(...texts.map(text => text.height));
     return {
       kind: kindOf(texts, index, rows.length),
