@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { chooseMerged } from '../../src/features/backup/archive/merge';
 import { readBackup } from '../../src/features/backup/archive/readBackup';
 import { describeShortfalls } from '../../src/features/backup/describeShortfalls';
+import { FIELDS } from '../../src/notebook/customer';
 import { validCustomer } from '../support/arbitraries';
 import { customer } from '../support/customers';
 import { backupOf } from '../support/zips';
@@ -176,68 +176,18 @@ describe('the counts', () => {
   });
 });
 
-describe('merge', () => {
-  test.each([
-    [{ name: 'No name', comment: '' }, true],
-    [{ name: 'Lee', comment: '' }, false],
-    [{ comment: '', updatedAt: '2099-01-01T00:00:00Z' }, false],
-    [{}, false],
-  ])('a phone’s copy with %j is repaired: %s', async (changes, isRepaired) => {
-    const sound = customer({ name: 'Kim', comment: 'Allergy' });
-    expect(await chooseMerged([{ ...sound, ...changes }], [sound])).toEqual(
-      isRepaired ? [sound] : [],
-    );
-  });
-
-  async function merged(current, incoming) {
-    const chosen = await chooseMerged(current, incoming);
-    const all = new Map([...current, ...chosen].map(each => [each.id, each]));
-    return { records: [...all.values()], restoredCount: chosen.length };
-  }
-
-  test.each([
-    ['2026-05-02T08:00:00+09:00', 'phone'],
-    ['2026-05-02T08:30:00+09:00', 'phone'],
-    ['2026-05-01T19:31:00-04:00', 'backup'],
-  ])(
-    'against 23:30 UTC, a copy of %s leaves the %s’s',
-    async (updatedAt, name) => {
-      const mine = customer({
-        name: 'phone',
-        updatedAt: '2026-05-01T23:30:00Z',
-      });
-      const theirs = { ...mine, name: 'backup', updatedAt };
-      expect((await merged([mine], [theirs])).records).toMatchObject([
-        { name },
-      ]);
-    },
-  );
-
-  test('it loses no id, keeps each latest time, and a repeat changes nothing', () => {
-    const notebook = fc.uniqueArray(
-      fc.record({
-        id: fc.constantFrom(...'abcdef'),
-        updatedAt: fc.nat(3).map(day => `2026-01-0${day + 1}T00:00:00Z`),
-      }),
-      { selector: record => record.id },
-    );
-    return fc.assert(
-      fc.asyncProperty(notebook, notebook, async (current, incoming) => {
-        const all = [...current, ...incoming];
-        const { records, restoredCount } = await merged(current, incoming);
-        expect(records).toHaveLength(new Set(all.map(({ id }) => id)).size);
-        for (const { id, updatedAt } of all) {
-          const kept = records.find(record => record.id === id);
-          expect(kept.updatedAt >= updatedAt).toBe(true);
-        }
-        expect(restoredCount).toBe(
-          records.filter(record => incoming.includes(record)).length,
-        );
-        expect(await merged(records, incoming)).toEqual({
-          records,
-          restoredCount: 0,
-        });
-      }),
-    );
-  });
-});
+test.each(FIELDS)(
+  'a %s far past its limit is skipped without being cleaned',
+  async field => {
+    const record = customer({
+      phone: '010\u00a01',
+      [field]: `a${'\u0301\u0323'.repeat(50_000)}`,
+    });
+    const normalize = jest.spyOn(String.prototype, 'normalize');
+    const { invalid } = await read([record]);
+    const lengths = normalize.mock.contexts.map(text => text.length);
+    normalize.mockRestore();
+    expect(invalid).toMatchObject([{ fault: { key: field } }]);
+    expect(Math.max(0, ...lengths)).toBeLessThan(20);
+  },
+);

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { chooseMerged } from '../../src/features/backup/archive/merge';
+import { planMerge } from '../../src/features/backup/archive/merge';
 import { LIMIT_RECORDS } from '../../src/notebook/capacity';
 import { VALUE_LIMIT } from '../../src/notebook/storage/parts';
 import { customer, seededCustomers } from '../support/customers';
@@ -243,7 +243,9 @@ test('an edit made with the clock set back survives a merge of an older backup',
   const { notebook } = await phoneWith([backedUp]);
   jest.useFakeTimers({ now: new Date('2020-01-01'), advanceTimers: true });
   await add(notebook, { ...backedUp, comment: 'Edited' });
-  await notebook.merge(current => chooseMerged(current, [backedUp]));
+  await notebook.merge(
+    async current => (await planMerge(current, [backedUp])).changes,
+  );
   expect(recordsOf(notebook)).toMatchObject([
     { comment: 'Edited', updatedAt: '2027-01-05T05:00:00.001-05:00' },
   ]);

@@ -405,7 +405,7 @@ test('Merge adds new records, keeps later copies and clears the search', async (
   await press('Merge');
   await confirm();
   await findText('Restored 2, skipped 0');
-  await findText('1 already up to date on this phone');
+  await findText('1 newer on this phone, and kept');
   expect(await stored()).toEqual([newer, mine[1], added]);
   await openTab('Customers');
   await expectCount('3 customers');
@@ -467,4 +467,84 @@ test('reading a backup frees the search’s text, which is then folded again', a
   const lowerCase = jest.spyOn(String.prototype, 'toLowerCase');
   await searchFor('nobody', '0 of 2');
   expect(lowerCase.mock.contexts.map(String)).toContain('Mine');
+});
+
+describe('a restore says what it will change', () => {
+  const LATER = '2027-01-02T00:00:00Z';
+  const [same, noted, older, full] = ['Same', 'Noted', 'Older', 'Full'].map(
+    name =>
+      customer({
+        name,
+        consultation: '2026-12-30 펌',
+        updatedAt: '2027-01-01T00:00:00Z',
+      }),
+  );
+
+  beforeEach(async () => {
+    await openBackup([
+      same,
+      noted,
+      older,
+      full,
+      customer({ name: 'Only here' }),
+    ]);
+    await pick(
+      backupOf([
+        same,
+        { ...noted, consultation: '2026-12-31 염색', updatedAt: LATER },
+        { ...older, consultation: '', updatedAt: '2026-01-01T00:00:00Z' },
+        { ...full, consultation: '가'.repeat(5000), updatedAt: LATER },
+        customer(),
+        customer(),
+      ]),
+      '6 records to restore',
+    );
+  });
+
+  test('Merge counts and names them, before and after', async () => {
+    const notMerged = 'Too long to merge, so this phone’s copy is kept: Full';
+    await press('Merge');
+    await findText(
+      `2 new customers will be added. 1 customer on this phone will be updated: Noted. Visits noted on this phone are kept. 1 newer on this phone, and kept. ${notMerged}.`,
+    );
+    await confirm();
+    await findText('Restored 3, skipped 0');
+    await findText(
+      `1 already up to date on this phone 1 newer on this phone, and kept ${notMerged}`,
+    );
+    expect((await stored()).slice(0, 4)).toMatchObject([
+      same,
+      { consultation: '2026-12-31 염색\n2026-12-30 펌' },
+      older,
+      full,
+    ]);
+  });
+
+  test('Replace all names what the backup lacks', async () => {
+    await press('Replace all');
+    await confirm();
+    expect(screen.getByText('5 records will be removed')).toBeVisible();
+    expect(
+      screen.getByText(
+        /^4 were added or changed on this phone and are not in the backup: Only here, Older, Noted and 1 more\./,
+      ),
+    ).toBeVisible();
+  });
+});
+
+test('“I have a backup” opens the picker, and ends on the list', async () => {
+  await launch();
+  phone.picked = backupOf(mine);
+  await press('I have a backup');
+  await findText('2 records to restore');
+  await press('Replace all');
+  await confirm();
+  await expectCount('2 customers');
+  await openTab('Backup');
+  expect(phone.releasedCount).toBe(1);
+  await pick(phone.picked, '2 records to restore');
+  await press('Merge');
+  await confirm();
+  await findText('Restored 0, skipped 0');
+  expect(button('Create backup')).toBeVisible();
 });

@@ -159,7 +159,6 @@ export function createNotebook(device) {
       await repository.rewrite(records);
     }
     publishRestored(records);
-    return chosen.length;
   }
 
   async function changeSettings(changes) {

@@ -69,3 +69,51 @@ export function addVisit(history, day, note) {
 /** How many characters a new visit's note may have. */
 export const roomForNote = history =>
   FIELD_LIMITS.consultation - addVisit(history, 'YYYY-MM-DD', '').length;
+
+/** For finding whole words: 펌 is in "펌, 염색" but not in 다운펌. */
+const spacedOut = words => ` ${words} `.replace(/[.,]?\s+/g, ' ');
+
+/**
+ * The visits of `own` whose words `history` does not have on that day. A
+ * regular's 커트 in March is not the 커트 of January.
+ */
+function visitsMissingFrom(history, own) {
+  const others = splitHistory(history);
+  // A visit that both have accounts for no second one.
+  const changed = splitHistory(own).filter(({ day, words }) => {
+    const twin = others.findIndex(
+      other => other.day === day && other.words === words,
+    );
+    others.splice(twin, twin < 0 ? 0 : 1);
+    return day && twin < 0;
+  });
+  return changed.filter(
+    ({ day, words }) =>
+      !others.some(
+        other =>
+          other.day === day &&
+          spacedOut(other.words).includes(spacedOut(words)),
+      ),
+  );
+}
+
+/** Where a visit belongs by its day: latest first, unless the history runs the other way. */
+function placeOf(day, history) {
+  const visits = splitHistory(history).filter(entry => entry.day);
+  const [first, last] = [visits[0], visits[visits.length - 1]];
+  if (!first) {
+    return 0;
+  }
+  const next = visits.find(visit =>
+    first.day < last.day ? visit.day > day : visit.day < day,
+  );
+  return next?.start ?? last.start + last.text.length;
+}
+
+/** The history with each visit of `own` that it lacks, in date order. */
+export const carryVisits = (history, own) =>
+  visitsMissingFrom(history, own).reduce(
+    (text, visit) =>
+      insertVisit(text, visit.text.trimEnd(), placeOf(visit.day, text)),
+    history,
+  );

@@ -1,4 +1,4 @@
-import { counted, records } from './counts';
+import { counted, customers, records } from './counts';
 
 const notABackup = detail => ({
   title: 'This is not a backup from this app',
@@ -9,6 +9,10 @@ const damaged = detail => ({
   title: 'This backup is damaged',
   detail: `${detail} Nothing was changed. Try another copy.`,
 });
+
+const firstFew = names =>
+  names.slice(0, 3).join(', ') +
+  (names.length > 3 ? ` and ${names.length - 3} more` : '');
 
 export const BACKUP_TEXT = {
   backup: {
@@ -98,17 +102,25 @@ export const BACKUP_TEXT = {
     nothingToRestore: 'This backup has no valid records',
 
     merge: 'Merge',
-    mergeEffect:
-      'Adds new customers and keeps the later copy of the rest. Any you deleted since the backup come back.',
     replace: 'Replace all',
-    replaceEffect:
-      'Removes every customer on this phone and leaves only the backup’s.',
-    askMerge: {
-      title: 'Merge this backup?',
-      detail:
-        'New customers are added. For one who is already on this phone, the copy that was updated later is kept.',
-      confirmLabel: 'Merge backup',
+    effects: {
+      merge:
+        'Adds new customers and keeps the later copy of the rest, with this phone’s visits. Any you deleted since the backup come back.',
+      replace:
+        'Removes every customer on this phone and leaves only the backup’s.',
     },
+    askMerge: (addedCount, lines) => ({
+      title: 'Merge this backup?',
+      detail: [`${counted(addedCount, 'new customer')} will be added`, ...lines]
+        .map(line => `${line}.`)
+        .join('\n'),
+      confirmLabel: 'Merge backup',
+    }),
+    willUpdate: (count, names) =>
+      `${customers(count)} on this phone will be updated: ${firstFew(names)}`,
+    willCarry: () => 'Visits noted on this phone are kept',
+    willLose: (count, names) =>
+      `${count} ${count === 1 ? 'was' : 'were'} added or changed on this phone and ${count === 1 ? 'is' : 'are'} not in the backup: ${firstFew(names)}.`,
     askFill: count => ({
       title: `Restore ${records(count)}?`,
       detail: 'This phone has no customers yet, so nothing is removed.',
@@ -119,16 +131,19 @@ export const BACKUP_TEXT = {
       detail: `This phone will hold only the backup’s ${records(count)}.`,
       confirmLabel: 'Continue',
     }),
-    askRemove: (count, isDamaged) => ({
+    askRemove: (count, isDamaged, lines) => ({
       title: isDamaged
         ? `${count > 0 ? `${records(count)} and all` : 'All'} unreadable records will be removed`
         : `${records(count)} will be removed`,
-      detail: 'This cannot be undone.',
+      detail: [...lines, 'This cannot be undone.'].join('\n'),
       confirmLabel: 'Remove and restore',
     }),
     restoring: 'Restoring…',
     restored: (count, skipped) => `Restored ${count}, skipped ${skipped}`,
-    kept: count => `${count} already up to date on this phone`,
+    identical: count => `${count} already up to date on this phone`,
+    newerHere: count => `${count} newer on this phone, and kept`,
+    tooLong: (_, names) =>
+      `Too long to merge, so this phone’s copy is kept: ${firstFew(names)}`,
     restoreFailed: 'Restore failed, nothing was changed',
   },
 };

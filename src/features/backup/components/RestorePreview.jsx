@@ -2,18 +2,37 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
+import { Dialog } from '../../../components/Dialog';
 import { LabelledValue } from '../../../components/LabelledValue';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
 import { formatDateTime } from '../../../notebook/dates';
+import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { SPACE } from '../../../theme/metrics';
 import { describeShortfalls } from '../describeShortfalls';
-import { RestoreChoices } from './RestoreChoices';
 
 /** What a backup holds and lacks, and the ways to restore it. */
-export function RestorePreview({ job, onApply, onCancel }) {
+export function RestorePreview({ restore }) {
+  const { job } = restore;
   const { incoming, createdAt } = job.backup;
-  const isApplying = job.status === 'applying';
+  const canMerge = useNotebookValue(state => state.canOverwrite);
+  const isEmpty = useNotebookValue(
+    state => state.status === 'ready' && state.records.length === 0,
+  );
+  const isBusy = Boolean(job.mode) && !job.questions;
+
+  const renderChoice = (mode, kind) => (
+    <View style={styles.choice}>
+      <Button
+        kind={kind}
+        label={TEXT.backup[mode]}
+        isBusy={isBusy && job.mode === mode}
+        isDisabled={isBusy || incoming.length === 0}
+        onPress={() => restore.chooseMode(mode)}
+      />
+      <StatusLine>{TEXT.backup.effects[mode]}</StatusLine>
+    </View>
+  );
 
   return (
     <Card>
@@ -39,20 +58,29 @@ export function RestorePreview({ job, onApply, onCancel }) {
       {incoming.length === 0 && (
         <StatusLine>{TEXT.backup.nothingToRestore}</StatusLine>
       )}
-      {isApplying && <StatusLine>{TEXT.backup.restoring}</StatusLine>}
-      <RestoreChoices
-        count={incoming.length}
-        busyMode={isApplying ? job.mode : null}
-        onApply={onApply}
-      />
+      {job.status === 'applying' && (
+        <StatusLine>{TEXT.backup.restoring}</StatusLine>
+      )}
+      {canMerge && renderChoice('merge', 'main')}
+      {renderChoice('replace', isEmpty ? 'secondary' : 'danger')}
       <Button
         kind="plain"
         label={TEXT.cancel}
-        isDisabled={isApplying}
-        onPress={onCancel}
+        isDisabled={isBusy}
+        onPress={restore.cancelRestore}
       />
+      {job.questions && (
+        <Dialog
+          {...job.questions[0]}
+          onConfirm={restore.confirm}
+          onCancel={restore.decline}
+        />
+      )}
     </Card>
   );
 }
 
-const styles = StyleSheet.create({ shortfall: { gap: SPACE.tiny } });
+const styles = StyleSheet.create({
+  shortfall: { gap: SPACE.tiny },
+  choice: { gap: SPACE.small },
+});

@@ -8,8 +8,9 @@ import { logFailure, logFailureOf } from '../../../lib/log';
 import { letScreenDraw } from '../../../lib/pacing';
 import { LIMIT_BYTES, tooLarge } from '../../../notebook/capacity';
 import { useNotebook } from '../../../notebook/NotebookProvider';
-import { chooseMerged } from '../archive/merge';
+import { planMerge } from '../archive/merge';
 import { readBackup } from '../archive/readBackup';
+import { describeResult, questionsBefore } from '../describeRestore';
 
 const IDLE = { status: 'idle' };
 
@@ -30,25 +31,14 @@ async function readPicked(file, onProgress) {
   }
 }
 
-function reportRestored({ incoming, skippedCount, missingCount }, count) {
-  const keptCount = incoming.length - count;
-  const details = [
-    missingCount > 0 && TEXT.backup.missing(missingCount),
-    keptCount > 0 && TEXT.backup.kept(keptCount),
-  ];
-  showToast(
-    TEXT.backup.restored(count, skippedCount),
-    details.filter(Boolean).join('\n'),
-  );
-}
-
 /**
  * The job's `status` is 'idle', 'picked', 'validated', 'applying', 'done' or
- * 'error'. It has the `backup` as read while that can still be applied, and a
- * `fault` to show if the file was refused. `percent` is how much has been read.
+ * 'error'. It has the `backup` as read while that can still be applied, the
+ * chosen `mode` with the `questions` still to answer, and a `fault` to show if
+ * the file was refused. `percent` is how much has been read.
  */
-export function useRestoreJob() {
-  const { merge, replaceAll, releaseSearch } = useNotebook();
+export function useRestoreJob({ onRestored }) {
+  const { getState, merge, replaceAll, releaseSearch } = useNotebook();
   const [job, setJob] = useState(IDLE);
   const [percent, setPercent] = useState(0);
   const runAlone = useOneAtATime();
@@ -73,24 +63,44 @@ export function useRestoreJob() {
     }
   }
 
-  async function write(mode, incoming) {
-    if (mode === 'replace') {
-      await replaceAll(incoming);
-      return incoming.length;
-    }
-    return merge(current => chooseMerged(current, incoming));
+  async function compare(mode) {
+    const { backup } = job;
+    const { incoming } = backup;
+    setJob({ status: 'validated', backup, mode });
+    const plan = await planMerge(getState().records, incoming);
+    const questions = questionsBefore(mode, incoming.length, plan, getState());
+    setJob({ status: 'validated', backup, mode, questions });
   }
 
-  async function apply(mode) {
-    const { backup } = job;
+  async function apply() {
+    const { backup, mode } = job;
     setJob({ status: 'applying', backup, mode });
     try {
       await letScreenDraw();
-      reportRestored(backup, await write(mode, backup.incoming));
+      let plan = null;
+      if (mode === 'replace') {
+        await replaceAll(backup.incoming);
+      } else {
+        await merge(async current => {
+          plan = await planMerge(current, backup.incoming);
+          return plan.changes;
+        });
+      }
+      showToast(...describeResult(backup, plan));
       setJob({ status: 'done' });
+      onRestored();
     } catch (error) {
       setJob({ status: 'error', backup });
       reportFailure(TEXT.backup.restoreFailed, error);
+    }
+  }
+
+  function confirm() {
+    const [, ...questions] = job.questions;
+    if (questions.length > 0) {
+      setJob({ ...job, questions });
+    } else {
+      runAlone(apply);
     }
   }
 
@@ -103,7 +113,9 @@ export function useRestoreJob() {
     job,
     percent,
     pickBackup: () => runAlone(pick),
-    applyBackup: mode => runAlone(() => apply(mode)),
+    chooseMode: mode => runAlone(() => compare(mode)),
+    confirm,
+    decline: () => setJob({ status: 'validated', backup: job.backup }),
     cancelRestore: () => setJob(IDLE),
     dismissFault,
   };

@@ -1,5 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useEffect, useRef } from 'react';
+import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
+import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { Header } from '../../../components/Header';
@@ -10,6 +11,7 @@ import { Notice } from '../../../components/Notice';
 import { Screen, ScreenBody } from '../../../components/Screen';
 import { ShareActions } from '../../../components/ShareActions';
 import { StatusLine } from '../../../components/StatusLine';
+import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
 import { needsSaveToFiles } from '../../../device/shareSheet';
 import { formatDateTime } from '../../../notebook/dates';
@@ -31,7 +33,7 @@ function captionOf(status, hasRecords, percent) {
   return needsSaveToFiles() && TEXT.backup.twoWays;
 }
 
-export function BackupScreen() {
+export function BackupScreen({ navigation, route }) {
   const status = useNotebookValue(state => state.status);
   const lastBackupAt = useNotebookValue(state => state.settings.lastBackupAt);
   const hasRecords = useNotebookValue(state => state.records.length > 0);
@@ -40,11 +42,23 @@ export function BackupScreen() {
   );
   const canOverwrite = useNotebookValue(state => state.canOverwrite);
   const creation = useCreateBackup();
-  const { job, percent, pickBackup, applyBackup, cancelRestore, dismissFault } =
-    useRestoreJob();
+  // When "I have a backup" was tapped, if that led here.
+  const pickAt = route.params?.pickAt;
+  const restore = useRestoreJob({
+    onRestored: () =>
+      pickAt && navigation.isFocused() && navigation.navigate(ROUTES.customers),
+  });
+  const { job, percent, pickBackup, dismissFault } = restore;
   const isReadable = isOpen({ status });
   const isChecking = job.status === 'picked';
   const caption = captionOf(status, hasRecords, creation.percent);
+
+  const openPicker = useEffectEvent(pickBackup);
+  useEffect(() => {
+    if (pickAt) {
+      openPicker();
+    }
+  }, [pickAt]);
 
   // A refusal goes when the owner moves on, to another tab or to a new backup.
   useFocusEffect(useCallback(() => dismissFault, [dismissFault]));
@@ -71,12 +85,18 @@ export function BackupScreen() {
       )}
       {job.fault && <Message isAlert {...job.fault} />}
       <Card>
-        <LabelledValue
-          label={TEXT.backup.last}
-          value={
-            lastBackupAt ? formatDateTime(lastBackupAt) : TEXT.backup.never
-          }
-        />
+        {hasRecords && !lastBackupAt ? (
+          <Notice title={TEXT.backup.last}>
+            <AppText variant="title">{TEXT.backup.never}</AppText>
+          </Notice>
+        ) : (
+          <LabelledValue
+            label={TEXT.backup.last}
+            value={
+              lastBackupAt ? formatDateTime(lastBackupAt) : TEXT.backup.never
+            }
+          />
+        )}
         {creation.isUnconfirmed && (
           <KeptQuestion onYes={creation.confirmKept} onNo={creation.denyKept} />
         )}
@@ -104,15 +124,7 @@ export function BackupScreen() {
     <Screen>
       <Header title={TEXT.tabs.backup} />
       <ScreenBody ref={page}>
-        {job.backup ? (
-          <RestorePreview
-            job={job}
-            onApply={applyBackup}
-            onCancel={cancelRestore}
-          />
-        ) : (
-          actions
-        )}
+        {job.backup ? <RestorePreview restore={restore} /> : actions}
         <Notice {...TEXT.backup.notice} />
         <Notice {...TEXT.sharing.warning} />
       </ScreenBody>

@@ -76,7 +76,11 @@ export function CustomerListScreen({ navigation }) {
               onClear={() => searchBar.current.clear()}
             />
             {isWelcome && (
-              <Welcome onRestore={() => navigation.navigate(ROUTES.backup)} />
+              <Welcome
+                onRestore={() =>
+                  navigation.navigate(ROUTES.backup, { pickAt: Date.now() })
+                }
+              />
             )}
           </>
         }
