@@ -77,6 +77,40 @@ test('a toast covers neither the search, the new card nor +, and lets taps throu
   await expect(app.button('Edit')).toBeVisible();
 });
 
+test('a toast is centred, and never over Delete', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  const app = await launch(page, [customer()]);
+  await app.cards.click();
+  await app.press('Add note');
+  await page.keyboard.type('perm');
+  await app.press('Save');
+  const toast = await page.getByRole('alert').boundingBox();
+  const remove = await app.button('Delete').boundingBox();
+  expect(toast.x + toast.width / 2).toBeCloseTo(160, 0);
+  expect(remove.x + remove.width).toBeLessThan(toast.x);
+});
+
+test('above the keyboard of a small phone, two results are whole and + covers no button', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 360, height: 640 });
+  const app = await launch(page, seededCustomers(200));
+  await app.field('Search customers').click();
+  await page.setViewportSize({ width: 360, height: 320 });
+  await app.search('이');
+  await expect(app.text('Name or number')).toBeVisible();
+  await expect(app.cards.nth(1)).toBeInViewport({ ratio: 1 });
+
+  await app.search('nobody');
+  const add = await app.button('Add as a new customer').boundingBox();
+  expect(add.x + add.width).toBeLessThan(
+    (await app.button('Add customer').boundingBox()).x,
+  );
+  await page.setViewportSize({ width: 360, height: 640 });
+  await expect(page.getByRole('tab')).toHaveCount(3);
+  await expect(app.radio('Newest')).toBeVisible();
+});
+
 test('among 10,000, each new card is in view and survives a restart', async ({
   page,
 }) => {

@@ -52,10 +52,14 @@ for (const { colorScheme, width, height, textScale } of SETTINGS) {
     await page.setViewportSize({ width, height });
     await setTextScale(page, textScale);
     const faults = [];
+    let count = 0;
     page.on('pageerror', error => faults.push(error.message));
 
     await tour(page, async name => {
-      await page.screenshot({ path: testInfo.outputPath(`${name}.png`) });
+      const number = String(++count).padStart(2, '0');
+      await page.screenshot({
+        path: testInfo.outputPath(`${number}-${name}.png`),
+      });
       const { violations } = await new AxeBuilder({ page }).analyze();
       const serious = violations
         .filter(({ impact }) => ['serious', 'critical'].includes(impact))

@@ -135,3 +135,20 @@ test('both phones follow the system’s light or dark setting', () => {
     /UIUserInterfaceStyle<\/key>\s*<string>Automatic/,
   );
 });
+
+test('only a debug build is signed with the public debug key', () => {
+  const [, debug, release] = read('android/app/build.gradle').match(
+    /buildTypes \{([^]*?)release \{([^]*)/,
+  );
+  expect(debug).toContain('signingConfig signingConfigs.debug');
+  expect(release).toContain('minifyEnabled');
+  expect(release).not.toContain('signingConfig');
+});
+
+test('a right-to-left phone does not mirror the layout', async () => {
+  const { manifest } = await readAndroid('main/AndroidManifest.xml');
+  expect(manifest.application[0].$['android:supportsRtl']).toBe('false');
+  expect(read('ios/CustomerRecordKeeper/Info.plist')).toMatch(
+    /ExpoLocalization_supportsRTL<\/key>\s*<false/,
+  );
+});

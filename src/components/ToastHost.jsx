@@ -9,7 +9,10 @@ import { CappedText } from './AppText';
 const BRIEF_MS = 2500;
 const LONG_MS = 5000;
 
-const MAX_SCALE = 1.6;
+const MAX_SCALE = 1.4;
+
+// Up to this many characters a toast fits beside +, and a longer one goes above it.
+const BRIEF_LENGTH = 10;
 
 // Everywhere but on iOS the library would redraw the toast for each frame.
 const AT_ONCE = { type: 'timing', duration: 0 };
@@ -26,11 +29,15 @@ export const hideToast = () => Toast.hide();
 
 function Bubble({ type, text1, text2 }) {
   const styles = useStyles();
-  const words = { maxScale: MAX_SCALE, tone: 'onToast' };
+  const words = { maxScale: MAX_SCALE, tone: 'onToast', style: styles.centred };
   return (
     <View
       role="alert"
-      style={[styles.bubble, type === 'error' && styles.error]}
+      style={[
+        styles.bubble,
+        type === 'error' && styles.error,
+        (text2 || text1.length > BRIEF_LENGTH) && styles.raised,
+      ]}
     >
       <CappedText variant="strong" {...words}>
         {text1}
@@ -48,7 +55,7 @@ function Bubble({ type, text1, text2 }) {
 const renderToast = props => (props.isVisible ? <Bubble {...props} /> : null);
 const RENDERERS = { success: renderToast, error: renderToast };
 
-/** Shows toasts above the tab bar, footer or keyboard, and beside the + button. */
+/** Shows toasts in the centre, above the tab bar, footer or keyboard. */
 export function ToastHost() {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
@@ -72,14 +79,10 @@ export function ToastHost() {
 
 const useStyles = themedStyles(palette => ({
   layer: { position: 'absolute', inset: 0, pointerEvents: 'none' },
-  stage: {
-    flex: 1,
-    marginLeft: GUTTER,
-    marginRight: GUTTER + ADD_BUTTON_SIZE + SPACE.small,
-  },
+  stage: { flex: 1, marginHorizontal: GUTTER },
   bubble: {
     pointerEvents: 'none',
-    alignSelf: 'flex-start',
+    alignItems: 'center',
     maxWidth: '100%',
     gap: SPACE.hair,
     paddingHorizontal: SPACE.large,
@@ -87,5 +90,7 @@ const useStyles = themedStyles(palette => ({
     borderRadius: 14,
     backgroundColor: palette.toast,
   },
+  raised: { marginBottom: ADD_BUTTON_SIZE + SPACE.tiny },
+  centred: { textAlign: 'center' },
   error: { backgroundColor: palette.errorToast },
 }));

@@ -38,3 +38,6 @@ export function useKeyboardOverlap() {
     onLayout: ({ nativeEvent }) => setHeight(nativeEvent.layout.height),
   };
 }
+
+export const useIsKeyboardUp = () =>
+  useSyncExternalStore(subscribe, () => keyboardTop !== Infinity);

@@ -2,6 +2,7 @@ import { View, useWindowDimensions } from 'react-native';
 import { CappedText } from '../components/AppText';
 import { Touchable } from '../components/Touchable';
 import { TEXT } from '../constants/text';
+import { useIsKeyboardUp } from '../device/keyboard';
 import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
@@ -12,6 +13,10 @@ export function TabBar({ state, navigation, insets }) {
   const styles = useStyles();
   // Labels follow the system's text size for as long as they fit whole.
   const maxScale = useWindowDimensions().width / LABELS_WIDTH;
+
+  if (useIsKeyboardUp()) {
+    return null;
+  }
 
   function openTab(route) {
     // The list scrolls to its top when its own tab is pressed again.

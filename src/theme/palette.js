@@ -10,7 +10,6 @@ export const TONES = [
   'danger',
   'warning',
   'onAccent',
-  'onAdd',
   'onToast',
 ];
 
@@ -28,9 +27,7 @@ const PALETTES = {
     accent: '#0f766e',
     onAccent: '#ffffff',
     wash: '#ccfbf1',
-    field: '#ecfeff',
-    add: '#276897',
-    onAdd: '#ffffff',
+    field: '#f8fafc',
     danger: '#b91c1c',
     warning: '#92400e',
     warm: '#fef3c7',
@@ -62,8 +59,6 @@ const PALETTES = {
     onAccent: '#042f2e',
     wash: '#134e4a',
     field: '#020617',
-    add: '#234d6f',
-    onAdd: '#ffffff',
     danger: '#f87171',
     warning: '#fcd34d',
     warm: 'rgba(245, 158, 11, 0.18)',

@@ -11,7 +11,7 @@ export function AddButton({ onPress }) {
       style={useStyles().button}
       onPress={onPress}
     >
-      <Glyph size={34} tone="onAdd">
+      <Glyph size={34} tone="onAccent">
         +
       </Glyph>
     </Touchable>
@@ -28,7 +28,7 @@ const useStyles = themedStyles(palette => ({
     alignItems: 'center',
     paddingBottom: SPACE.tiny,
     borderRadius: SIZE / 2,
-    backgroundColor: palette.add,
+    backgroundColor: palette.accent,
     boxShadow: `0 4px 12px ${palette.shadow}`,
   },
 }));

@@ -1,15 +1,17 @@
 import { useCallback, useRef } from 'react';
-import { Keyboard } from 'react-native';
+import { Keyboard, StyleSheet, View } from 'react-native';
 import { Header } from '../../../components/Header';
 import { NotebookUnavailable } from '../../../components/NotebookUnavailable';
 import { Screen, ScreenBody } from '../../../components/Screen';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
+import { useIsKeyboardUp } from '../../../device/keyboard';
 import {
   useNotebook,
   useNotebookValue,
 } from '../../../notebook/NotebookProvider';
 import { isOpen, isWritable } from '../../../notebook/store';
+import { SPACE } from '../../../theme/metrics';
 import { AddButton } from '../components/AddButton';
 import { CustomerList } from '../components/CustomerList';
 import { NoMatch } from '../components/NoMatch';
@@ -29,6 +31,8 @@ export function CustomerListScreen({ navigation }) {
     state => isWritable(state) && state.records.length === 0 && !state.result,
   );
   const canChange = isWritable({ status });
+  // The title, the chips and the tab bar then give their room to the results.
+  const isTyping = useIsKeyboardUp();
   const searchBar = useRef(null);
 
   useReopenDrafts(navigation, canChange);
@@ -62,13 +66,13 @@ export function CustomerListScreen({ navigation }) {
 
   return (
     <Screen>
-      {header}
+      {isTyping ? <View style={styles.gap} /> : header}
       <SearchBar ref={searchBar} />
       <CustomerList
         header={
           <>
             <StorageNotice />
-            {hasRecords && <SortChips />}
+            {hasRecords && !isTyping && <SortChips />}
             {hasRecords && <ResultCount />}
             <NoMatch
               canAdd={canChange}
@@ -90,3 +94,5 @@ export function CustomerListScreen({ navigation }) {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ gap: { height: SPACE.tiny } });
