@@ -94,7 +94,10 @@ test('above the keyboard of a small phone, two results are whole and + covers no
   page,
 }) => {
   await page.setViewportSize({ width: 360, height: 640 });
-  const app = await launch(page, seededCustomers(200));
+  const app = await launch(page, [
+    customer({ name: '이수진' }),
+    customer({ comment: '이사' }),
+  ]);
   await app.field('Search customers').click();
   await page.setViewportSize({ width: 360, height: 320 });
   await app.search('이');

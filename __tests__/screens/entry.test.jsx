@@ -64,16 +64,16 @@ describe('a long history in the editor', () => {
     });
   });
 
-  test('the note being typed may fill the room above the keyboard', async () => {
+  test('it is never taller than the room above the keyboard', async () => {
     await edit('visit\n'.repeat(100));
-    const maxHeight = () =>
-      StyleSheet.flatten(field(NOTE).props.style).maxHeight;
-    const layout = { nativeEvent: { layout: { height: 600 } } };
-    await fireEvent(screen.getByTestId('form'), 'layout', layout);
-    expect(maxHeight()).toBeLessThan(200);
-    await fireEvent(field(NOTE), 'focus');
-    expect(maxHeight()).toBeGreaterThan(500);
-    expect(maxHeight()).toBeLessThan(600);
+    async function maxHeightIn(height) {
+      await fireEvent(screen.getByTestId('form'), 'layout', {
+        nativeEvent: { layout: { height } },
+      });
+      return StyleSheet.flatten(field(NOTE).props.style).maxHeight;
+    }
+    expect(await maxHeightIn(600)).toBe(320);
+    expect(await maxHeightIn(250)).toBeLessThan(200);
   });
 });
 

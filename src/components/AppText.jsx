@@ -4,18 +4,32 @@ import { useTextScale } from '../theme/textScale';
 import { themedStyles } from '../theme/themedStyles';
 import { TYPE, typeAt } from '../theme/type';
 
-const variants = StyleSheet.create(TYPE);
+const variants = StyleSheet.create({
+  ...TYPE,
+  centred: { textAlign: 'center' },
+});
 
 const useTones = themedStyles(palette =>
   Object.fromEntries(TONES.map(tone => [tone, { color: palette[tone] }])),
 );
 
 /** All text goes through here. `tone` is one of the palette's TONES. */
-export function AppText({ variant = 'body', tone = 'ink', style, ...props }) {
+export function AppText({
+  variant = 'body',
+  tone = 'ink',
+  isCentred,
+  style,
+  ...props
+}) {
   return (
     <Text
       lineBreakStrategyIOS="hangul-word"
-      style={[variants[variant], useTones()[tone], style]}
+      style={[
+        variants[variant],
+        useTones()[tone],
+        isCentred && variants.centred,
+        style,
+      ]}
       {...props}
     />
   );

@@ -55,6 +55,7 @@ export function Button({
 const useStyles = themedStyles(palette => ({
   button: {
     minHeight: 54,
+    maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
     gap: SPACE.small,

@@ -1,22 +1,19 @@
-import { View } from 'react-native';
 import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
+import { Stack } from './Stack';
 
-export function Card({ isTight = false, style, ...props }) {
-  const styles = useStyles();
-  return (
-    <View style={[styles.card, isTight && styles.tight, style]} {...props} />
-  );
+/** The style of anything that lies on the page as a card does. */
+export const cardSurface = (palette, borderRadius) => ({
+  borderRadius,
+  borderWidth: 1,
+  borderColor: palette.hairline,
+  backgroundColor: palette.card,
+});
+
+export function Card({ gap = 'large', style, ...props }) {
+  return <Stack gap={gap} style={[useStyles().card, style]} {...props} />;
 }
 
 const useStyles = themedStyles(palette => ({
-  card: {
-    gap: SPACE.large,
-    padding: SPACE.large,
-    borderRadius: 18,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.card,
-  },
-  tight: { gap: SPACE.small },
+  card: { ...cardSurface(palette, 18), padding: SPACE.large },
 }));

@@ -1,6 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { TEXT } from '../constants/text';
-import { GUTTER, HEADER_HEIGHT, SPACE } from '../theme/metrics';
+import { GUTTER, HEADER_HEIGHT } from '../theme/metrics';
 import { Button } from './Button';
 import { Message } from './Message';
 import { Overlay } from './Overlay';
@@ -23,20 +23,18 @@ export function Dialog({
       onClose={onCancel}
     >
       <Message title={title} detail={detail}>
-        <View style={styles.answers}>
-          <Button
-            testID="dialog-confirm"
-            kind={confirmKind}
-            label={confirmLabel}
-            onPress={onConfirm}
-          />
-          <Button
-            testID="dialog-cancel"
-            kind="plain"
-            label={cancelLabel}
-            onPress={onCancel}
-          />
-        </View>
+        <Button
+          testID="dialog-confirm"
+          kind={confirmKind}
+          label={confirmLabel}
+          onPress={onConfirm}
+        />
+        <Button
+          testID="dialog-cancel"
+          kind="plain"
+          label={cancelLabel}
+          onPress={onCancel}
+        />
       </Message>
     </Overlay>
   );
@@ -49,5 +47,4 @@ const styles = StyleSheet.create({
     paddingVertical: HEADER_HEIGHT,
   },
   dialog: { width: '100%', maxWidth: 340 },
-  answers: { gap: SPACE.small },
 });

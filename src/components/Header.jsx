@@ -5,6 +5,7 @@ import { useTextScale } from '../theme/textScale';
 import { themedStyles } from '../theme/themedStyles';
 import { CappedText, Glyph } from './AppText';
 import { Button } from './Button';
+import { cardSurface } from './Card';
 import { Touchable } from './Touchable';
 
 // Up to this size two buttons fit across the narrowest phone.
@@ -30,7 +31,7 @@ export function Header({ title, isSelectable, left, right }) {
       numberOfLines={2}
       selectable={isSelectable}
       variant={room < ROOM_FOR_FULL_TITLE ? 'strong' : 'title'}
-      style={right && !isBelow && styles.centred}
+      isCentred={right && !isBelow}
     >
       {title}
     </HeaderText>
@@ -73,13 +74,9 @@ const useStyles = themedStyles(palette => ({
     gap: SPACE.small,
   },
   middle: { flex: 1 },
-  centred: { textAlign: 'center' },
   disc: {
     alignItems: 'center',
     paddingBottom: SPACE.tiny,
-    borderRadius: TOUCH / 2,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.card,
+    ...cardSurface(palette, TOUCH / 2),
   },
 }));

@@ -1,18 +1,15 @@
-import { StyleSheet, View } from 'react-native';
-import { SPACE } from '../theme/metrics';
 import { AppText } from './AppText';
+import { Stack } from './Stack';
+
+export const Label = props => (
+  <AppText variant="label" tone="softInk" {...props} />
+);
 
 /** A label above a read-only value. */
-export function LabelledValue({ label, value, children }) {
-  return (
-    <View style={styles.pair}>
-      <AppText variant="label" tone="softInk">
-        {label}
-      </AppText>
-      {value ? <AppText selectable>{value}</AppText> : null}
-      {children}
-    </View>
-  );
-}
-
-const styles = StyleSheet.create({ pair: { gap: SPACE.hair } });
+export const LabelledValue = ({ label, value, children }) => (
+  <Stack gap="hair">
+    <Label>{label}</Label>
+    {value ? <AppText selectable>{value}</AppText> : null}
+    {children}
+  </Stack>
+);

@@ -34,7 +34,7 @@ export function Sheet({ title, onClose, children }) {
     >
       <Animated.View style={[styles.sheet, placing]}>
         <View style={styles.handle} />
-        <AppText selectable variant="title" style={styles.title}>
+        <AppText selectable isCentred variant="title" style={styles.title}>
           {title}
         </AppText>
         {children}
@@ -62,5 +62,5 @@ const useStyles = themedStyles(palette => ({
     borderRadius: 3,
     backgroundColor: palette.outline,
   },
-  title: { marginVertical: SPACE.small, textAlign: 'center' },
+  title: { marginVertical: SPACE.small },
 }));

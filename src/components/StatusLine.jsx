@@ -1,13 +1,8 @@
-import { StyleSheet } from 'react-native';
 import { AppText } from './AppText';
 
 /** A line beside a button: what it will do, or what it is doing. */
-export function StatusLine({ children }) {
-  return (
-    <AppText variant="small" tone="softInk" style={styles.line}>
-      {children}
-    </AppText>
-  );
-}
-
-const styles = StyleSheet.create({ line: { textAlign: 'center' } });
+export const StatusLine = ({ children }) => (
+  <AppText isCentred variant="small" tone="softInk">
+    {children}
+  </AppText>
+);

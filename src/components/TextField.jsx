@@ -1,13 +1,13 @@
 import { useState } from 'react';
 import { TextInput, View } from 'react-native';
 import { TEXT } from '../constants/text';
-import { afterCursorPlaced } from '../device/focus';
 import { SPACE } from '../theme/metrics';
 import { usePalette } from '../theme/palette';
 import { themedStyles } from '../theme/themedStyles';
 import { TYPE } from '../theme/type';
 import { Announcement } from './Announcement';
-import { AppText } from './AppText';
+import { Label } from './LabelledValue';
+import { Spread, Stack } from './Stack';
 import { noteTyping } from './tapGuard';
 
 const COUNTER_FROM = 0.8;
@@ -38,7 +38,7 @@ export function Input({ style, onChangeText, ...props }) {
  * An input with its label, its error or notice, and a counter when it nears `limit`.
  * Once it is full, `onChangeText` must refuse any more.
  * A new `cursor` is set as its selection, and one at the start takes the focus.
- * While it has the focus, a note may grow to `roomToType`.
+ * One with several lines grows to `maxHeight`, and then scrolls.
  */
 export function TextField({
   label,
@@ -49,7 +49,7 @@ export function TextField({
   counter = value.length >= limit * COUNTER_FROM &&
     TEXT.editor.counter(value.length, limit),
   cursor = null,
-  roomToType,
+  maxHeight = 168,
   onFocus,
   ...props
 }) {
@@ -66,20 +66,15 @@ export function TextField({
   }
 
   return (
-    <View style={styles.field}>
-      <View style={styles.labels}>
-        <AppText variant="label" tone="softInk">
-          {label}
-        </AppText>
+    <Stack gap="tiny">
+      <Spread>
+        <Label>{label}</Label>
         {counter && (
-          <AppText
-            variant="label"
-            tone={value.length >= limit ? 'danger' : 'softInk'}
-          >
+          <Label tone={value.length < limit ? 'softInk' : 'danger'}>
             {counter}
-          </AppText>
+          </Label>
         )}
-      </View>
+      </Spread>
       {/* The ring is outside the input, which on Android would lose its padding. */}
       <View
         style={[
@@ -100,10 +95,9 @@ export function TextField({
           maxLength={value.length < limit ? limit : 2 * limit}
           style={[
             styles.words,
-            props.multiline && styles.lines,
-            hasFocus && roomToType > 0 && { maxHeight: roomToType },
+            props.multiline && [styles.lines, { maxHeight }],
           ]}
-          onFocus={event => afterCursorPlaced(event, takeFocus)}
+          onFocus={takeFocus}
           onBlur={() => setHasFocus(false)}
           {...props}
         />
@@ -117,7 +111,7 @@ export function TextField({
           text={text}
         />
       ))}
-    </View>
+    </Stack>
   );
 }
 
@@ -128,13 +122,6 @@ const useStyles = themedStyles(palette => ({
     fontSize: TYPE.body.fontSize,
     color: palette.ink,
   },
-  field: { gap: SPACE.tiny },
-  labels: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: SPACE.small,
-  },
   box: {
     borderRadius: 14,
     borderWidth: 1,
@@ -144,7 +131,6 @@ const useStyles = themedStyles(palette => ({
   words: { minHeight: 48, padding: SPACE.medium },
   lines: {
     minHeight: 96,
-    maxHeight: 192,
     lineHeight: TYPE.body.lineHeight,
     textAlignVertical: 'top',
   },

@@ -29,7 +29,7 @@ export const hideToast = () => Toast.hide();
 
 function Bubble({ type, text1, text2 }) {
   const styles = useStyles();
-  const words = { maxScale: MAX_SCALE, tone: 'onToast', style: styles.centred };
+  const words = { maxScale: MAX_SCALE, tone: 'onToast', isCentred: true };
   return (
     <View
       role="alert"
@@ -82,7 +82,6 @@ const useStyles = themedStyles(palette => ({
   stage: { flex: 1, marginHorizontal: GUTTER },
   bubble: {
     pointerEvents: 'none',
-    alignItems: 'center',
     maxWidth: '100%',
     gap: SPACE.hair,
     paddingHorizontal: SPACE.large,
@@ -91,6 +90,5 @@ const useStyles = themedStyles(palette => ({
     backgroundColor: palette.toast,
   },
   raised: { marginBottom: ADD_BUTTON_SIZE + SPACE.tiny },
-  centred: { textAlign: 'center' },
   error: { backgroundColor: palette.errorToast },
 }));

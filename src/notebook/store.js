@@ -45,7 +45,7 @@ export function createNotebook(device) {
   const drafts = createDrafts(device.storage);
   const listeners = new Set();
   let state = OPENING;
-  let queue = Promise.resolve();
+  let queue;
 
   function publish(changes) {
     const next = { ...state, ...changes };
@@ -56,16 +56,19 @@ export function createNotebook(device) {
     listeners.forEach(listener => listener());
   }
 
-  function enqueue(isAllowed, task) {
-    const done = queue.then(() => {
-      if (!isAllowed(state)) {
-        throw new Error(`The notebook is ${state.status}`);
-      }
-      return task();
-    });
-    queue = done.catch(() => {});
-    return done;
-  }
+  /** `task` as an action that waits its turn, and needs a state that `isAllowed`. */
+  const queued =
+    (isAllowed, task) =>
+    (...args) => {
+      const done = queue.then(() => {
+        if (!isAllowed(state)) {
+          throw new Error(`The notebook is ${state.status}`);
+        }
+        return task(...args);
+      });
+      queue = done.catch(() => {});
+      return done;
+    };
 
   async function open() {
     const { isComplete, canOverwrite, settings, records, recoveredFrom } =
@@ -174,11 +177,10 @@ export function createNotebook(device) {
     publish({ settings, records });
   }
 
+  queue = open().catch(failToOpen);
+
   return {
-    opened: enqueue(
-      () => true,
-      () => open().catch(failToOpen),
-    ),
+    opened: queue,
     region: device.region,
     drafts,
     getState: () => state,
@@ -193,19 +195,17 @@ export function createNotebook(device) {
     releaseSearch: searcher.release,
     dismissRecovery: () => publish({ recoveredFrom: null }),
     /** `opened` is the record that the form began with, in case it has since gone. */
-    saveCustomer: (id, fields, opened) =>
-      enqueue(isWritable, () => saveCustomer(id, fields, opened)),
-    addNote: (opened, day, note) =>
-      enqueue(isWritable, () => addNote(opened, day, note)),
-    deleteCustomer: id => enqueue(isWritable, () => deleteCustomer(id)),
-    changeSettings: changes => enqueue(isOpen, () => changeSettings(changes)),
-    replaceAll: records => enqueue(isOpen, () => replaceAll(records)),
+    saveCustomer: queued(isWritable, saveCustomer),
+    addNote: queued(isWritable, addNote),
+    deleteCustomer: queued(isWritable, deleteCustomer),
+    changeSettings: queued(isOpen, changeSettings),
+    replaceAll: queued(isOpen, replaceAll),
     /**
      * `choose` gets the current records, and gives those to add or to put in
      * place of the same id.
      */
-    merge: choose => enqueue(isOpen, () => merge(choose)),
+    merge: queued(isOpen, merge),
     /** Accepts a damaged notebook as it was read. */
-    carryOn: () => enqueue(isOpen, () => merge(() => [])),
+    carryOn: queued(isOpen, () => merge(() => [])),
   };
 }

@@ -1,19 +1,16 @@
 import { TEXT } from '../../constants/text';
-import { charactersOf } from '../../lib/characters';
+import { truncate } from '../../lib/characters';
 import { FIELD_LIMITS } from '../../notebook/customer';
 
 const FIRST_FEW = 3;
-const LONGEST_NAME = 20;
+const LONGEST_NAME = 40;
 
 const WORDS = TEXT.backup;
 
 // A skipped record's name can be any length, and so can an unknown key.
 function shorten(text) {
-  const characters = charactersOf(
-    text.slice(0, 200).replace(/\s+/g, ' ').trim(),
-  );
-  const shown = characters.slice(0, LONGEST_NAME).join('');
-  return characters.length > LONGEST_NAME ? `${shown}…` : shown;
+  const line = text.slice(0, 200).replace(/\s+/g, ' ').trim();
+  return line.length > LONGEST_NAME ? `${truncate(line, LONGEST_NAME)}…` : line;
 }
 
 const describeFault = ({ key, rule }) =>

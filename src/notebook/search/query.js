@@ -2,7 +2,7 @@ import { escapeRegExp } from '../../lib/patterns';
 import { isTimestamp } from '../dates';
 import { withoutHonorific } from '../honorifics';
 import { findNumbers, isNumberShaped } from '../phone/findNumbers';
-import { digitsOf } from '../phone/phone';
+import { cleanPhone, digitsOf } from '../phone/phone';
 import { splitHistory } from '../visits';
 import { withoutSeparators } from './entry';
 import { withoutVowelDots } from './hangul';
@@ -110,10 +110,11 @@ export function readQuery(text, region, hasMatch) {
       rule('notes', [textMatcher(text)]),
     ];
   }
-  const found = findNumbers(text, region).map(number =>
-    text.substr(number.start, number.text.length),
+  const found = findNumbers(text, region).map(number => number.text);
+  const rest = found.reduce(
+    (left, number) => left.replace(number, ' '),
+    cleanPhone(text),
   );
-  const rest = found.reduce((left, number) => left.replace(number, ' '), text);
   const numbers = new Set([
     ...(isNumberShaped(text) ? [text] : []),
     ...(LETTER_OR_DIGIT.test(rest) ? [] : found),

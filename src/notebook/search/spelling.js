@@ -2,7 +2,8 @@ import { escapeRegExp } from '../../lib/patterns';
 import { SEPARATOR, withoutSeparators } from './entry';
 import {
   asInitial,
-  completionsOf,
+  grownFrom,
+  openersOf,
   unjoinedForms,
   withSingleConsonants,
 } from './hangul';
@@ -79,17 +80,10 @@ export const nameTerm = text =>
     : [nameMatcher(`${escapeRegExp(text)}|${nameSource(text)}`, text[0])];
 
 /** Digits that may be grouped in thousands, or anyhow if there are many. */
-function looseDigits(digits) {
-  return [...digits].map((digit, index) => {
-    if (index === 0) {
-      return digit;
-    }
-    if (digits.length >= LONG_NUMBER) {
-      return `${SEPARATOR}?${digit}`;
-    }
-    return (digits.length - index) % 3 === 0 ? `[,.]?${digit}` : digit;
-  });
-}
+const looseDigits = digits =>
+  digits.length < LONG_NUMBER
+    ? digits.replace(/\B(?=\d{3}$)/, '[,.]?')
+    : [...digits].join(`${SEPARATOR}?`);
 
 /**
  * The pattern for the text with any other spacing or separators. Numbers that
@@ -100,19 +94,18 @@ function looseSource(text) {
     .replace(/(\d),(?=\d{3}(?!\d))/g, '$1')
     .match(/\d+|[^]/g)
     .filter(withoutSeparators);
-  const units = pieces.flatMap((piece, index) => {
-    const isNumber = IS_DIGIT.test(piece);
-    const [first, ...rest] = isNumber
-      ? looseDigits(piece)
-      : [escapeRegExp(piece)];
-    if (index === 0) {
-      const start = looseStartOf(piece);
-      return [first + start, ...rest];
-    }
-    const isApart = isNumber && IS_DIGIT.test(pieces[index - 1]);
-    return [(isApart ? `${SEPARATOR}{1,3}` : GAP) + first, ...rest];
-  });
-  return units.join('');
+  const isNumber = index => IS_DIGIT.test(pieces[index]);
+  return pieces
+    .map((piece, index) => {
+      const gap =
+        isNumber(index) && isNumber(index - 1) ? `${SEPARATOR}{1,3}` : GAP;
+      return (
+        (index > 0 ? gap : '') +
+        (isNumber(index) ? looseDigits : escapeRegExp)(piece)
+      );
+    })
+    .join('')
+    .replace(/^\\?./, first => first + looseStartOf(pieces[0]));
 }
 
 /** The text from the start of a word, and then the pattern `next`. */
@@ -146,7 +139,7 @@ export function looseTerm(text, next) {
 
 /** One word of several. Two syllables are too few to be found apart. */
 export const wordTerm = text =>
-  /^[가-힣]{1,2}$/.test(text)
+  /^(?:[가-힣]{2}|.)$/.test(text)
     ? [asTypedMatcher(text)]
     : [asTypedMatcher(text), ...looseTerm(text)];
 
@@ -157,24 +150,16 @@ export function noteWordMatcher(word) {
   return noteMatcher(/^[가-힣]{2,}$/.test(word) ? word : whole, word);
 }
 
-/** In notes, the text with its last character completed in one way. */
-function completedTerm(text, { settled, next, openers }) {
-  const stem = text.slice(0, -1) + settled;
+/** In notes, the half-typed `text` read as a `stem` and then the pattern `next`. */
+function completedTerm(text, stem, next) {
   if (text.length > 1) {
     return [asTypedMatcher(stem, next), ...looseTerm(stem, next)];
   }
   // Most notes have any one syllable somewhere, so there it must open a word.
-  const { confirm, rangesIn } = spellingMatcher(
-    joined([...settled, next], notAfter('\\S'), GAP),
-    '',
-  );
-  const isCertain = openers.includes(text);
-  return openers.map(needle => ({
-    column: 'openers',
-    needle,
-    confirm: isCertain ? null : confirm,
-    rangesIn,
-  }));
+  const needle = openersOf([text])[1] ?? text;
+  const source = joined([...stem, next], notAfter('\\S'), GAP);
+  const matcher = { ...spellingMatcher(source, needle), column: 'openers' };
+  return [needle === text ? { ...matcher, confirm: null } : matcher];
 }
 
 /**
@@ -182,20 +167,20 @@ function completedTerm(text, { settled, next, openers }) {
  * `isInNotes` as it stands is a finished word there, so only names are read.
  */
 export function halfTypedTerm(text, isInNotes) {
-  const before = text.slice(0, -1);
-  const completions = completionsOf(text.slice(-1));
-  if (completions.length === 0) {
+  const readings = unjoinedForms(text)
+    .map(form => [form.slice(0, -1), asInitial(form[form.length - 1])])
+    .concat([[text.slice(0, -1), grownFrom(text.slice(-1))]])
+    .filter(([, next]) => next);
+  if (readings.length === 0) {
     return [];
   }
-  const inName = completions
-    .map(({ settled, next }) => nameSource(before + settled, next))
-    .concat(unjoinedForms(text).map(form => nameSource(form)));
+  const inName = readings.map(reading => nameSource(...reading)).join('|');
   const inNotes = isInNotes(text)
     ? []
-    : completions.flatMap(completion => completedTerm(text, completion));
+    : readings.filter(([stem]) => !/[ㄱ-ㅎ]$/.test(stem));
   return [
-    nameMatcher(inName.join('|'), /^.(?=.*[가-힣])/.exec(text)?.[0]),
-    ...inNotes,
+    nameMatcher(inName, /^.(?=.*[가-힣])/.exec(text)?.[0]),
+    ...inNotes.flatMap(reading => completedTerm(text, ...reading)),
   ];
 }
 

@@ -1,14 +1,14 @@
-import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { Dialog } from '../../../components/Dialog';
 import { LabelledValue } from '../../../components/LabelledValue';
+import { Notice } from '../../../components/Notice';
+import { Stack } from '../../../components/Stack';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
 import { formatDateTime } from '../../../notebook/dates';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
-import { SPACE } from '../../../theme/metrics';
 import { describeShortfalls } from '../describeShortfalls';
 
 /** What a backup holds and lacks, and the ways to restore it. */
@@ -22,7 +22,7 @@ export function RestorePreview({ restore }) {
   const isBusy = Boolean(job.mode) && !job.questions;
 
   const renderChoice = (mode, kind) => (
-    <View style={styles.choice}>
+    <Stack gap="small">
       <Button
         kind={kind}
         label={TEXT.backup[mode]}
@@ -31,7 +31,7 @@ export function RestorePreview({ restore }) {
         onPress={() => restore.chooseMode(mode)}
       />
       <StatusLine>{TEXT.backup.effects[mode]}</StatusLine>
-    </View>
+    </Stack>
   );
 
   return (
@@ -44,16 +44,13 @@ export function RestorePreview({ restore }) {
         value={createdAt ? formatDateTime(createdAt) : TEXT.backup.unknownDate}
       />
       {describeShortfalls(job.backup).map(({ title, lines }) => (
-        <View key={title} style={styles.shortfall}>
-          <AppText variant="smallStrong" tone="danger">
-            {title}
-          </AppText>
+        <Notice key={title} title={title}>
           {lines.map((line, index) => (
             <AppText key={index} variant="small">
               {line}
             </AppText>
           ))}
-        </View>
+        </Notice>
       ))}
       {incoming.length === 0 && (
         <StatusLine>{TEXT.backup.nothingToRestore}</StatusLine>
@@ -79,8 +76,3 @@ export function RestorePreview({ restore }) {
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  shortfall: { gap: SPACE.tiny },
-  choice: { gap: SPACE.small },
-});

@@ -14,6 +14,7 @@ import { StatusLine } from '../../../components/StatusLine';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
 import { needsSaveToFiles } from '../../../device/shareSheet';
+import { useDamageReport } from '../../../hooks/useDamageReport';
 import { formatDateTime } from '../../../notebook/dates';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { isOpen } from '../../../notebook/store';
@@ -37,10 +38,7 @@ export function BackupScreen({ navigation, route }) {
   const status = useNotebookValue(state => state.status);
   const lastBackupAt = useNotebookValue(state => state.settings.lastBackupAt);
   const hasRecords = useNotebookValue(state => state.records.length > 0);
-  const readCount = useNotebookValue(state =>
-    state.status === 'damaged' ? state.records.length : null,
-  );
-  const canOverwrite = useNotebookValue(state => state.canOverwrite);
+  const damage = useDamageReport();
   const creation = useCreateBackup();
   // When "I have a backup" was tapped, if that led here.
   const pickAt = route.params?.pickAt;
@@ -77,12 +75,7 @@ export function BackupScreen({ navigation, route }) {
   const actions = (
     <>
       {!isReadable && <NotebookUnavailable status={status} />}
-      {readCount !== null && (
-        <Message
-          isAlert
-          {...TEXT.storage.damaged({ count: readCount, canOverwrite })}
-        />
-      )}
+      {damage && <Message isAlert {...damage} />}
       {job.fault && <Message isAlert {...job.fault} />}
       <Card>
         {hasRecords && !lastBackupAt ? (

@@ -1,5 +1,6 @@
 import { memo } from 'react';
 import { View } from 'react-native';
+import { cardSurface } from '../../../components/Card';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
 import { SPACE } from '../../../theme/metrics';
@@ -64,10 +65,7 @@ const useStyles = themedStyles(palette => ({
     gap: TILE_GAP,
     marginBottom: CARD_GAP,
     paddingHorizontal: CARD_PADDING,
-    borderRadius: 16,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.card,
+    ...cardSurface(palette, 16),
   },
   fill: { flex: 1 },
   phoneRow: { flexDirection: 'row', alignItems: 'center', gap: SPACE.small },

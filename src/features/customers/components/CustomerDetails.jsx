@@ -57,7 +57,7 @@ export function CustomerDetails({ record, matches, target, children }) {
     <ScreenBody scrollsChildToFocus={false} {...scrollProps}>
       {canCall && <PhoneLink phone={record.phone} {...markText('phone')} />}
       {plainFields.length > 0 && (
-        <Card isTight>
+        <Card gap="small">
           {plainFields.map(field => (
             <LabelledValue key={field} label={TEXT.fields[field]}>
               <MarkedText selectable {...markText(field)} />

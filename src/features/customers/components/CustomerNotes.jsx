@@ -1,7 +1,7 @@
 import { memo, useDeferredValue } from 'react';
 import { View } from 'react-native';
-import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
+import { Label } from '../../../components/LabelledValue';
 import { Notice } from '../../../components/Notice';
 import { TEXT } from '../../../constants/text';
 import { toRuns } from '../../../lib/runs';
@@ -38,10 +38,8 @@ export const CustomerNotes = memo(function CustomerNotes({
         </Notice>
       )}
       {entries.length > 0 && (
-        <Card isTight>
-          <AppText variant="label" tone="softInk">
-            {TEXT.fields.consultation}
-          </AppText>
+        <Card gap="small">
+          <Label>{TEXT.fields.consultation}</Label>
           {entries.slice(0, count).map(({ start, date, wordsStart, words }) => (
             <View key={start} testID="visit" style={styles.visit}>
               {date !== '' && (

@@ -1,9 +1,8 @@
 import { memo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Stack } from '../../../components/Stack';
 import { TextField } from '../../../components/TextField';
 import { TEXT } from '../../../constants/text';
 import { FIELDS, FIELD_LIMITS } from '../../../notebook/customer';
-import { SPACE } from '../../../theme/metrics';
 
 const ONE_LINE = {
   autoCorrect: false,
@@ -22,7 +21,6 @@ const INPUT_PROPS = {
 /** One field of the editor. A keystroke draws only its own. */
 export const EditorField = memo(function EditorField({
   field,
-  roomToType,
   focus,
   onChange,
   children,
@@ -32,8 +30,8 @@ export const EditorField = memo(function EditorField({
   const focusNext = () => focus.moveTo(FIELDS[FIELDS.indexOf(field) + 1]);
 
   return (
-    <View
-      style={styles.field}
+    <Stack
+      gap="tiny"
       onLayout={({ nativeEvent }) => focus.place(field, nativeEvent.layout)}
     >
       <TextField
@@ -41,7 +39,6 @@ export const EditorField = memo(function EditorField({
         label={TEXT.fields[field]}
         placeholder={TEXT.editor.placeholders[field]}
         limit={FIELD_LIMITS[field]}
-        roomToType={multiline ? roomToType : 0}
         onChangeText={text => onChange(field, text)}
         onFocus={() => focus.follow(field)}
         onSubmitEditing={multiline ? undefined : focusNext}
@@ -49,8 +46,6 @@ export const EditorField = memo(function EditorField({
         {...props}
       />
       {children}
-    </View>
+    </Stack>
   );
 });
-
-const styles = StyleSheet.create({ field: { gap: SPACE.tiny } });

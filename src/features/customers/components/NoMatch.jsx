@@ -35,7 +35,7 @@ export function NoMatch({ canAdd, onAdd, onClear }) {
       </View>
     </Card>
   ) : (
-    <Card style={styles.row}>
+    <Card gap="hair" style={styles.row}>
       <AppText variant="small" style={styles.words}>
         {words}
       </AppText>
@@ -55,7 +55,6 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
-    gap: 0,
     padding: 0,
   },
   words: {

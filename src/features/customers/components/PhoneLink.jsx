@@ -2,7 +2,9 @@ import { useState } from 'react';
 import { Linking } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
+import { cardSurface } from '../../../components/Card';
 import { Sheet } from '../../../components/Sheet';
+import { Spread } from '../../../components/Stack';
 import { showErrorToast } from '../../../components/ToastHost';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
@@ -36,10 +38,12 @@ export function PhoneLink({ phone, runs }) {
         style={styles.link}
         onPress={() => setOffered(numberToCall(phone, region))}
       >
-        <MarkedText variant="strong" runs={runs} style={styles.number} />
-        <AppText variant="smallStrong" tone="accent">
-          {TEXT.detail.callOrText}
-        </AppText>
+        <Spread>
+          <MarkedText variant="strong" runs={runs} style={styles.number} />
+          <AppText variant="smallStrong" tone="accent">
+            {TEXT.detail.callOrText}
+          </AppText>
+        </Spread>
       </Touchable>
       {offered && (
         <Sheet title={offered} onClose={() => setOffered(null)}>
@@ -60,17 +64,8 @@ export function PhoneLink({ phone, runs }) {
 
 const useStyles = themedStyles(palette => ({
   link: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    alignContent: 'center',
-    justifyContent: 'space-between',
-    columnGap: SPACE.medium,
     padding: SPACE.large,
-    borderRadius: 18,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.card,
+    ...cardSurface(palette, 18),
   },
   number: { flexShrink: 1 },
 }));

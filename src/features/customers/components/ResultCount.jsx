@@ -29,8 +29,8 @@ export function ResultCount() {
 
 const styles = StyleSheet.create({
   count: {
-    marginTop: SPACE.tiny,
-    marginBottom: SPACE.small,
+    marginVertical: SPACE.small,
+    flexShrink: 1,
     marginLeft: SPACE.hair,
   },
 });

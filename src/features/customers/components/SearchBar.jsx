@@ -7,10 +7,11 @@ import {
 } from 'react';
 import { View } from 'react-native';
 import { Glyph } from '../../../components/AppText';
+import { cardSurface } from '../../../components/Card';
 import { Input } from '../../../components/TextField';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
-import { selectAll } from '../../../device/focus';
+import { selectAll } from '../../../device/selectAll';
 import {
   useNotebook,
   useNotebookValue,
@@ -29,7 +30,7 @@ const TOUCH_ONLY = { 'aria-hidden': true, accessible: false, tabIndex: -1 };
  * Keeps keystrokes to itself, and sets the query when typing pauses. Its ref
  * has `settle()` to do so at once, and `clear()`.
  */
-export function SearchBar({ ref }) {
+export function SearchBar({ ref, children }) {
   const styles = useStyles();
   const { setQuery, prepareSearch } = useNotebook();
   const query = useNotebookValue(state => state.query);
@@ -110,6 +111,7 @@ export function SearchBar({ ref }) {
         onBlur={endSearch}
         onPress={selectOldText}
       />
+      {children}
       {text !== '' && (
         <Touchable
           aria-label={TEXT.list.clearSearch}
@@ -133,12 +135,9 @@ const useStyles = themedStyles(palette => ({
     marginHorizontal: GUTTER,
     marginBottom: SPACE.small,
     paddingRight: SPACE.tiny,
-    borderRadius: 28,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.card,
+    ...cardSurface(palette, 28),
   },
   focused: { borderColor: palette.accent },
-  input: { flex: 1, minWidth: 0, minHeight: 52, paddingLeft: SPACE.large },
+  input: { flex: 1, minWidth: '45%', minHeight: 52, paddingLeft: SPACE.large },
   clear: { alignItems: 'center' },
 }));

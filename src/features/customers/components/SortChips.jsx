@@ -1,5 +1,6 @@
 import { View, useWindowDimensions } from 'react-native';
 import { CappedText } from '../../../components/AppText';
+import { cardSurface } from '../../../components/Card';
 import { reportFailure } from '../../../components/reportFailure';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
@@ -61,12 +62,9 @@ const useStyles = themedStyles(palette => ({
   paired: { flexBasis: '40%' },
   chip: {
     padding: SPACE.small,
-    borderRadius: 10,
-    borderWidth: 1,
-    borderColor: palette.hairline,
     overflow: 'hidden',
     textAlign: 'center',
-    backgroundColor: palette.card,
+    ...cardSurface(palette, 10),
   },
   chosen: { borderColor: palette.accent, backgroundColor: palette.wash },
 }));

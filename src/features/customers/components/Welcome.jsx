@@ -9,9 +9,9 @@ import { SPACE } from '../../../theme/metrics';
 export function Welcome({ onRestore }) {
   const { title, about, restore } = TEXT.list.welcome;
   return (
-    <Card isTight style={styles.card}>
+    <Card gap="small" style={styles.card}>
       <AppText variant="title">{title}</AppText>
-      <AppText style={styles.centred}>{TEXT.list.empty}</AppText>
+      <AppText isCentred>{TEXT.list.empty}</AppText>
       <StatusLine>{about}</StatusLine>
       <Button kind="quiet" label={restore} onPress={onRestore} />
     </Card>
@@ -24,5 +24,4 @@ const styles = StyleSheet.create({
     marginTop: SPACE.small,
     paddingTop: SPACE.huge,
   },
-  centred: { textAlign: 'center' },
 });

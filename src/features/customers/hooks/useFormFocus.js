@@ -6,6 +6,9 @@ import { typeAt } from '../../../theme/type';
 // Covers the card's padding above the first field.
 const MARGIN = SPACE.large;
 
+// Any taller, and a long history would leave nothing to scroll the form by.
+const TALLEST_INPUT = 320;
+
 function createFormFocus(onHeight) {
   const scrollView = { current: null };
   const inputs = {};
@@ -47,7 +50,7 @@ function createFormFocus(onHeight) {
       onLayout({ nativeEvent }) {
         // In a browser, a screen that is covered measures 0.
         height = nativeEvent.layout.height || height;
-        onHeight(height);
+        onHeight(height || Infinity);
         reveal();
       },
     },
@@ -73,8 +76,11 @@ function createFormFocus(onHeight) {
  * view with its label.
  */
 export function useFormFocus() {
-  const [height, setHeight] = useState(0);
+  const [height, setHeight] = useState(Infinity);
   const [focus] = useState(() => createFormFocus(setHeight));
   const label = typeAt('label', useTextScale()).lineHeight + SPACE.small;
-  return { focus, roomToType: height - label - 2 * MARGIN };
+  return {
+    focus,
+    roomToType: Math.min(TALLEST_INPUT, height - label - 2 * MARGIN),
+  };
 }

@@ -50,7 +50,7 @@ export function CustomerEditorScreen({ route: { params } }) {
               notice={notices[field]?.notice}
               cursor={cursors[field]}
               readOnly={session.isLocked}
-              roomToType={roomToType}
+              maxHeight={roomToType}
               focus={focus}
               onChange={form.change}
             >

@@ -52,6 +52,7 @@ export function CustomerListScreen({ navigation }) {
   }
 
   const header = <Header title={TEXT.tabs.customers} />;
+  const count = hasRecords && <ResultCount />;
 
   if (!isOpen({ status })) {
     return (
@@ -67,13 +68,13 @@ export function CustomerListScreen({ navigation }) {
   return (
     <Screen>
       {isTyping ? <View style={styles.gap} /> : header}
-      <SearchBar ref={searchBar} />
+      <SearchBar ref={searchBar}>{isTyping && count}</SearchBar>
       <CustomerList
         header={
           <>
             <StorageNotice />
             {hasRecords && !isTyping && <SortChips />}
-            {hasRecords && <ResultCount />}
+            {!isTyping && count}
             <NoMatch
               canAdd={canChange}
               onAdd={addCustomer}

@@ -1,7 +1,7 @@
 import { useMemo, useState } from 'react';
 import { AppText } from '../../../components/AppText';
-import { Card } from '../../../components/Card';
 import { ScreenBody } from '../../../components/Screen';
+import { Stack } from '../../../components/Stack';
 import { TextField } from '../../../components/TextField';
 import { TEXT } from '../../../constants/text';
 import { withoutInvisible } from '../../../lib/characters';
@@ -43,7 +43,7 @@ export function NoteScreen({ route }) {
       onSave={() => session.save(() => addNote(record, day, note))}
     >
       <ScreenBody scrollsChildToFocus={false}>
-        <Card isTight>
+        <Stack gap="tiny">
           <AppText variant="strong" tone="accent">
             {day}
           </AppText>
@@ -62,7 +62,7 @@ export function NoteScreen({ route }) {
               setInput(applyTyping('consultation', note, typed, room))
             }
           />
-        </Card>
+        </Stack>
         <CustomerNotes record={record} />
       </ScreenBody>
     </FormScreen>

@@ -1,5 +1,7 @@
 import { View } from 'react-native';
 import { AppText, Glyph } from '../../../components/AppText';
+import { Label } from '../../../components/LabelledValue';
+import { Stack } from '../../../components/Stack';
 import { Touchable } from '../../../components/Touchable';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
@@ -55,19 +57,14 @@ export function Option({
 }
 
 /** A labelled group of options. */
-export function Choice({ label, children }) {
-  return (
-    <View role="radiogroup" aria-label={label} style={useStyles().group}>
-      <AppText aria-hidden variant="label" tone="softInk">
-        {label}
-      </AppText>
-      {children}
-    </View>
-  );
-}
+export const Choice = ({ label, children }) => (
+  <Stack gap="tiny" role="radiogroup" aria-label={label}>
+    <Label aria-hidden>{label}</Label>
+    {children}
+  </Stack>
+);
 
 const useStyles = themedStyles(palette => ({
-  group: { gap: SPACE.tiny },
   option: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -1,11 +1,10 @@
 import { useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
 import { ShareActions } from '../../../components/ShareActions';
+import { Spread } from '../../../components/Stack';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
-import { SPACE } from '../../../theme/metrics';
 import { estimatePages } from '../workbook/estimatePages';
 import { Choice, Option } from './Choice';
 
@@ -29,8 +28,8 @@ export function ExportCard({ job }) {
     : WORDS.nothing;
 
   return (
-    <Card style={styles.card}>
-      <View style={styles.heading}>
+    <Card gap="medium">
+      <Spread>
         <AppText variant="title">
           {search ? WORDS.share(rows.length, total) : TEXT.customers(total)}
         </AppText>
@@ -39,7 +38,7 @@ export function ExportCard({ job }) {
             {WORDS.pages(pages)}
           </AppText>
         )}
-      </View>
+      </Spread>
       <Choice label={WORDS.scope}>
         <Option label={WORDS.all} {...option(!search, { wantsAll: true })} />
         {offeredQuery && (
@@ -78,14 +77,3 @@ export function ExportCard({ job }) {
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  card: { gap: SPACE.medium },
-  heading: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'baseline',
-    justifyContent: 'space-between',
-    columnGap: SPACE.small,
-  },
-});
