@@ -30,6 +30,10 @@
       textarea {
         field-sizing: content;
       }
+      /* As a flex box, a long list is laid out again for each key typed above it. */
+      ul[role='list'] {
+        display: block;
+      }
     </style>
   </head>
   <body>

@@ -1,3 +1,4 @@
+import { useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
@@ -26,14 +27,20 @@ export const fitsHeader = name => name.length <= 20;
 export function CustomerDetails({ record, matches, target, children }) {
   const { scrollProps, revealAt } = useRevealText();
 
-  function markText(field, start = 0, end = record[field].length) {
-    const isTarget =
-      target?.field === field && target.offset >= start && target.offset < end;
-    return {
-      runs: toRuns(record[field], matches[field], start, end),
-      ...(isTarget && revealAt(target.offset - start)),
-    };
-  }
+  // Kept, or opening a form or a dialog would draw every visit again.
+  const markText = useCallback(
+    (field, start = 0, end = record[field].length) => {
+      const isTarget =
+        target?.field === field &&
+        target.offset >= start &&
+        target.offset < end;
+      return {
+        runs: toRuns(record[field], matches[field], start, end),
+        ...(isTarget && revealAt(target.offset - start)),
+      };
+    },
+    [record, matches, target, revealAt],
+  );
 
   const canCall = digitsOf(record.phone) !== '';
   const plainFields = [

@@ -30,6 +30,25 @@ export const CustomerNotes = memo(function CustomerNotes({
   const above = entries.filter(({ start }) => start < opensAt).length;
   const count = useDeferredValue(Infinity, above + SCREENFUL);
 
+  const renderEntry = ({ start, date, wordsStart, words }) => (
+    <View key={start} role="listitem" testID="visit" style={styles.visit}>
+      {date !== '' && (
+        <MarkedText
+          selectable
+          variant="smallStrong"
+          tone="accent"
+          {...markText('consultation', start, start + date.length)}
+        />
+      )}
+      {words !== '' && (
+        <MarkedText
+          selectable
+          {...markText('consultation', wordsStart, wordsStart + words.length)}
+        />
+      )}
+    </View>
+  );
+
   return (
     <>
       {record.comment !== '' && (
@@ -38,30 +57,9 @@ export const CustomerNotes = memo(function CustomerNotes({
         </Notice>
       )}
       {entries.length > 0 && (
-        <Card gap="small">
+        <Card gap="hair">
           <Label>{TEXT.fields.consultation}</Label>
-          {entries.slice(0, count).map(({ start, date, wordsStart, words }) => (
-            <View key={start} testID="visit" style={styles.visit}>
-              {date !== '' && (
-                <MarkedText
-                  selectable
-                  variant="smallStrong"
-                  tone="accent"
-                  {...markText('consultation', start, start + date.length)}
-                />
-              )}
-              {words !== '' && (
-                <MarkedText
-                  selectable
-                  {...markText(
-                    'consultation',
-                    wordsStart,
-                    wordsStart + words.length,
-                  )}
-                />
-              )}
-            </View>
-          ))}
+          <View role="list">{entries.slice(0, count).map(renderEntry)}</View>
         </Card>
       )}
     </>
@@ -70,6 +68,7 @@ export const CustomerNotes = memo(function CustomerNotes({
 
 const useStyles = themedStyles(palette => ({
   visit: {
+    marginTop: SPACE.small,
     paddingTop: SPACE.small,
     borderTopWidth: 1,
     borderTopColor: palette.hairline,

@@ -1,5 +1,5 @@
 import { useNavigation, useNavigationState } from '@react-navigation/native';
-import { memo, useMemo } from 'react';
+import { memo, useDeferredValue, useMemo } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Touchable } from '../../../components/Touchable';
@@ -26,14 +26,16 @@ const detailsOf = record =>
 /** The other customers with this number or name. The form waits behind them. */
 export const DuplicateHint = memo(function DuplicateHint({
   id,
-  name,
-  phone,
   isLocked,
+  ...typed
 }) {
   const navigation = useNavigation();
   const { region } = useNotebook();
-  const records = useNotebookValue(state => state.records);
   const routes = useNavigationState(state => state.routes);
+  // Neither a key nor Save waits for a look through every record.
+  const records = useDeferredValue(useNotebookValue(state => state.records));
+  const name = useDeferredValue(typed.name);
+  const phone = useDeferredValue(typed.phone);
   const owners = useMemo(
     () => findByNumber(records, phone, region),
     [records, phone, region],

@@ -1,4 +1,4 @@
-import { useRef } from 'react';
+import { createRef, useState } from 'react';
 
 /** The line that holds the character at `offset`. */
 function lineAt(lines, offset) {
@@ -6,21 +6,14 @@ function lineAt(lines, offset) {
   return lines.find(line => (end += line.text.length) > offset);
 }
 
-/**
- * Scrolls once to a character that is low on the page or below it. The scroll
- * view takes `scrollProps`, and the text with that character `revealAt(offset)`.
- * A phone cannot measure a span, so the text's lines say where it is.
- */
-export function useRevealText() {
-  const scrollView = useRef(null);
-  const content = useRef(null);
-  const text = useRef(null);
-  const measured = useRef({});
+function createRevealer() {
+  const [scrollView, content, text] = [createRef(), createRef(), createRef()];
+  const measured = {};
 
   function measure(name, value) {
-    const isNew = !measured.current[name];
-    measured.current[name] ||= value;
-    const { line, height } = measured.current;
+    const isNew = !measured[name];
+    measured[name] ||= value;
+    const { line, height } = measured;
     if (isNew && line && height) {
       text.current?.measureLayout(content.current, (_, top) => {
         const y = top + line.y;
@@ -45,3 +38,10 @@ export function useRevealText() {
     }),
   };
 }
+
+/**
+ * Scrolls once to a character that is low on the page or below it. The scroll
+ * view takes `scrollProps`, and the text with that character `revealAt(offset)`.
+ * A phone cannot measure a span, so the text's lines say where it is.
+ */
+export const useRevealText = () => useState(createRevealer)[0];

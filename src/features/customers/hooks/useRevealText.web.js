@@ -12,6 +12,8 @@ function topOf(text) {
   return range.getBoundingClientRect().top;
 }
 
+const revealAt = reveal => ({ dataSet: { reveal } });
+
 export function useRevealText() {
   const ref = useRef(null);
   useLayoutEffect(() => {
@@ -21,8 +23,5 @@ export function useRevealText() {
     const y = text ? topOf(text) - top : 0;
     view.scrollTop = y > 0.75 * height ? y - height / 2 : 0;
   }, []);
-  return {
-    scrollProps: { ref },
-    revealAt: reveal => ({ dataSet: { reveal } }),
-  };
+  return { scrollProps: { ref }, revealAt };
 }
