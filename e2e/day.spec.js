@@ -30,15 +30,20 @@ const REGULARS = [
   [
     'Jane Lee',
     '010-5555-0154',
-    'Trim and blow-dry. Rebook in six weeks.',
+    '2026-12-05 Trim and blow-dry. Rebook in six weeks.\n2026-10-24 Fringe trim',
     '10% coupon used',
     'kakao: janelee',
   ],
   [
     '한지민',
     '010-5555-0177',
-    '밝은 갈색으로 전체 염색. 색이 빨리 빠지는 편이라 보색 샴푸를 추천.',
-    '',
+    [
+      '2026-12-19 끝만 2cm 커트, 두피 클리닉',
+      '2026-11-21 뿌리 염색. 회원권 잔액 180,000원',
+      '2026-10-17 앞머리 커트. 보색 샴푸 구매',
+      '2026-09-19 밝은 갈색으로 전체 염색. 색이 빨리 빠지는 편',
+    ].join('\n'),
+    '암모니아 알레르기. 오전은 어려움',
   ],
   [
     '김서연',
@@ -47,7 +52,13 @@ const REGULARS = [
     '주차 필요. 전날 문자 안내',
   ],
 ].map(([name, phone, consultation, comment, contact = ''], index) => {
-  const time = Date.UTC(2026, 11, 22 + 2 * index, 1 + index, 7 * index + 5);
+  const time = Date.UTC(
+    2026,
+    3 + index,
+    9 + 2 * index,
+    1 + index,
+    7 * index + 5,
+  );
   const createdAt = new Date(time).toISOString();
   return customer({ name, phone, contact, consultation, comment, createdAt });
 });
@@ -67,7 +78,6 @@ test('a salon’s day', async ({ page, browser }, testInfo) => {
     await app
       .field('Consultation details')
       .fill('다운펌 가격 문의. 토요일 오후 2시 예약.');
-    await picture('editor');
     await app.press('Save');
     await expect(app.cards).toHaveText([/정민준010-5555-0190/]);
     await expect(app.text('Saved')).toBeHidden();
@@ -78,7 +88,10 @@ test('a salon’s day', async ({ page, browser }, testInfo) => {
     await app.search('염색');
     await expect(app.names).toHaveText(['김서연', '한지민', '박지우']);
     await picture('search');
+    await page.emulateMedia({ colorScheme: 'light' });
     await app.cards.nth(1).click();
+    await expect(app.visits).toHaveCount(4);
+    await picture('visits');
     await app.press('Add note');
     await page.keyboard.insertText('뿌리 염색');
     await app.press('Save');

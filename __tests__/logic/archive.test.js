@@ -205,11 +205,11 @@ describe('the limits', () => {
   });
 
   test('the most records that are backed up are restored', async () => {
-    const records = Array(LIMIT_RECORDS).fill({ name: 'A' });
+    const records = Array(LIMIT_RECORDS).fill(customer());
     const backup = await readBackup(await writeBackup(records, NOW));
     expect(backup.listedCount).toBe(LIMIT_RECORDS);
 
-    records.push({ name: 'A' });
+    records.push(customer());
     await expect(writeBackup(records, NOW)).rejects.toThrow('tooLarge');
     expect(await outcomeOf(withCustomers(records))).toBe('tooLarge');
   });

@@ -99,7 +99,7 @@ test('a customer’s page highlights every match, and scrolls to one out of view
     done(0, 300),
   );
   const history = screen.getByText(/^visit/);
-  await fireEvent(history, 'layout', {
+  await fireEvent(screen.getByTestId('details'), 'layout', {
     nativeEvent: { layout: { height: 600 } },
   });
   await fireEvent(history, 'textLayout', { nativeEvent: { lines } });

@@ -1,5 +1,6 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
 import { ScrollView, Text } from 'react-native';
+import * as runs from '../../src/lib/runs';
 import {
   button,
   cards,
@@ -191,6 +192,17 @@ describe('the customer’s page', () => {
     );
   });
 
+  test('opens a question without drawing the visits again', async () => {
+    const consultation = '2026-12-18 펌';
+    const toRuns = jest.spyOn(runs, 'toRuns');
+    const drawnTexts = () => toRuns.mock.calls.map(([text]) => text);
+    await open({ consultation });
+    expect(drawnTexts()).toContain(consultation);
+    toRuns.mockClear();
+    await press('Delete');
+    expect(drawnTexts()).not.toContain(consultation);
+  });
+
   test('scrolls past a long Comment to a new visit', async () => {
     await addNoteTo('', '주의\n'.repeat(60));
     await type('Note', '펌');
@@ -199,7 +211,7 @@ describe('the customer’s page', () => {
       done(0, 1500),
     );
     const date = screen.getByText('2027-01-06');
-    await fireEvent(date, 'layout', {
+    await fireEvent(screen.getByTestId('details'), 'layout', {
       nativeEvent: { layout: { height: 600 } },
     });
     await fireEvent(date, 'textLayout', {

@@ -26,24 +26,24 @@ export function ShareActions({
   onStart,
 }) {
   const [pressedLabel, setPressedLabel] = useState(label);
-  const ways = [{ label, handOver: shareFile }];
+  const actions = [{ label, handOver: shareFile }];
   if (needsSaveToFiles()) {
-    ways.push({ label: TEXT.sharing.saveToFiles, handOver: saveAndSaySo });
+    actions.push({ label: TEXT.sharing.saveToFiles, handOver: saveAndSaySo });
   }
   if (isSaveFirst) {
-    ways.reverse();
+    actions.reverse();
   }
 
-  return ways.map((way, index) => (
+  return actions.map((action, index) => (
     <Button
-      key={way.label}
+      key={action.label}
       kind={index === 0 ? 'main' : 'secondary'}
-      label={way.label}
-      isBusy={isBusy && way.label === pressedLabel}
+      label={action.label}
+      isBusy={isBusy && action.label === pressedLabel}
       isDisabled={isDisabled || isBusy}
       onPress={() => {
-        setPressedLabel(way.label);
-        onStart(way.handOver);
+        setPressedLabel(action.label);
+        onStart(action.handOver);
       }}
     />
   ));

@@ -61,7 +61,7 @@ export function CustomerDetails({ record, matches, target, children }) {
 
   return (
     // Android would scroll to any text that is tapped, since it is selectable.
-    <ScreenBody scrollsChildToFocus={false} {...scrollProps}>
+    <ScreenBody testID="details" scrollsChildToFocus={false} {...scrollProps}>
       {canCall && <PhoneLink phone={record.phone} {...markText('phone')} />}
       {plainFields.length > 0 && (
         <Card gap="small">

@@ -39,7 +39,7 @@ export function NoMatch({ canAdd, onAdd, onClear }) {
       <AppText variant="small" style={styles.words}>
         {words}
       </AppText>
-      {addButton('quiet')}
+      <View style={styles.offer}>{addButton('quiet')}</View>
     </Card>
   );
 }
@@ -51,6 +51,7 @@ const styles = StyleSheet.create({
     gap: SPACE.small,
     marginRight: ADD_BUTTON_SIZE - SPACE.medium,
   },
+  offer: { maxWidth: '75%' },
   row: {
     flexDirection: 'row',
     flexWrap: 'wrap',

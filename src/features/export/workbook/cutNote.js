@@ -1,4 +1,4 @@
-import { charactersOf } from '../../../lib/characters';
+import { truncate } from '../../../lib/characters';
 import { splitHistory } from '../../../notebook/visits';
 import { wrap } from './wrapping';
 
@@ -7,22 +7,6 @@ const NEAR_LINES = 6;
 
 /** With no visit starting near, where to cut: after the owner's line, then after a sentence. */
 const ENDINGS = [/\n/g, /[.!?…]\s|[。！？]/g];
-
-/** Moves a cut inside a word back to the start of the character that it is in. */
-function toCharacterStart(text, cut) {
-  if (/\s/.test(text[cut - 1])) {
-    return cut;
-  }
-  let start = 0;
-  for (const character of charactersOf(text.slice(0, cut + 2))) {
-    if (start + character.length > cut) {
-      break;
-    }
-    start += character.length;
-  }
-  // One character that fills a whole row has to be cut somewhere.
-  return start || cut;
-}
 
 function findCut(text, room, maxLines) {
   const { end: earliest } = wrap(text, room, maxLines - NEAR_LINES);
@@ -45,7 +29,8 @@ function findCut(text, room, maxLines) {
       return from + last.index + last[0].length;
     }
   }
-  return toCharacterStart(text, latest);
+  // One character that fills a whole row has to be cut somewhere.
+  return truncate(text, latest).length || latest;
 }
 
 /** A note in pieces of up to `maxLines` lines of `room`. Only white space is lost. */
