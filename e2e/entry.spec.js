@@ -1,6 +1,7 @@
 import { expect, test } from '@playwright/test';
 import { customer, seededCustomers } from '../__tests__/support/customers';
 import { controlsOf, launch } from './support/app';
+import { setTextScale } from './support/tour';
 
 test('a customer is + and Save, with the keyboard doing the rest', async ({
   page,
@@ -88,6 +89,17 @@ test('a toast is centred, and never over Delete', async ({ page }) => {
   const remove = await app.button('Delete').boundingBox();
   expect(toast.x + toast.width / 2).toBeCloseTo(160, 0);
   expect(remove.x + remove.width).toBeLessThan(toast.x);
+});
+
+test('at 200% text, + covers no button of a near miss', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await setTextScale(page, 2);
+  const app = await launch(page, [customer({ name: '이수진' })]);
+  await app.search('이수지');
+  const add = await app.button('Add as a new customer').boundingBox();
+  expect(add.x + add.width).toBeLessThan(
+    (await app.button('Add customer').boundingBox()).x,
+  );
 });
 
 test('above the keyboard of a small phone, two results are whole and + covers no button', async ({

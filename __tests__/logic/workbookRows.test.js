@@ -93,13 +93,16 @@ describe('a note too tall for one row', () => {
   test.each(['😀', '👩‍👩‍👧', '🇰🇷', '👍🏽', 'e\u0301', '\u1112\u1161\u11ab'])(
     'is never cut inside %s',
     character => {
-      const consultation = character.repeat(5000 / character.length);
-      const pieces = piecesOf(consultation);
-      expect(pieces.length).toBeGreaterThan(1);
-      expect(pieces.join('')).toBe(consultation);
-      expect(pieces.filter(piece => piece.length % character.length)).toEqual(
-        [],
-      );
+      // The second moves the lines' ends into the middle of characters.
+      for (const lead of ['', '가나']) {
+        const consultation = lead + character.repeat(4800 / character.length);
+        const [first, ...rest] = piecesOf(consultation);
+        expect(rest.length).toBeGreaterThan(0);
+        expect(first + rest.join('')).toBe(consultation);
+        expect(rest.filter(piece => piece.length % character.length)).toEqual(
+          [],
+        );
+      }
     },
   );
 
