@@ -50,7 +50,7 @@ export function createNotebook(device) {
   function publish(changes) {
     const next = { ...state, ...changes };
     if (next.records !== state.records || next.query !== state.query) {
-      next.result = searcher.search(next.records, next.query);
+      next.result = changes.result ?? searcher.search(next.records, next.query);
     }
     state = next;
     listeners.forEach(listener => listener());
@@ -112,12 +112,17 @@ export function createNotebook(device) {
     await repository.change(previous, record);
     const { sortOrder } = state.settings;
     const records = placeRecord(without(previous), record, sortOrder);
+    const result = searcher.search(records, state.query);
     // A search must not hide the customer who has just been added.
-    const found = !previous && searcher.search(records, state.query);
     const isHidden =
-      found && !Object.values(found.groups).flat().includes(record);
-    const query = isHidden ? '' : state.query;
-    publish({ records, query, addedId: previous ? state.addedId : id });
+      !previous &&
+      result &&
+      !Object.values(result.groups).flat().includes(record);
+    publish({
+      records,
+      addedId: previous ? state.addedId : id,
+      ...(isHidden ? { query: '' } : { result }),
+    });
   }
 
   function addNote(opened, day, note) {

@@ -23,16 +23,20 @@ function readingsOf(phone, region) {
   ].filter(Boolean);
 }
 
+/** Whether `phone` reaches a number when dialled in that number's country. */
+const isNationalForm = (phone, { number, countryCallingCode }) =>
+  parseNumber(phone, undefined, countryCallingCode)?.number === number;
+
 /** Whether two whole numbers are one, each in its national or international form. */
 export function isSameNumber(a, b, region) {
-  const isReadAs = phone => reading =>
-    readingsOf(phone, region)
-      .concat(parseNumber(phone, undefined, reading.countryCallingCode))
-      .some(each => each?.number === reading.number);
+  if (digitsOf(a) === digitsOf(b)) {
+    return true;
+  }
+  const [ofA, ofB] = [readingsOf(a, region), readingsOf(b, region)];
   return (
-    digitsOf(a) === digitsOf(b) ||
-    readingsOf(a, region).some(isReadAs(b)) ||
-    readingsOf(b, region).some(isReadAs(a))
+    ofA.some(own => ofB.some(other => other.number === own.number)) ||
+    ofA.some(reading => isNationalForm(b, reading)) ||
+    ofB.some(reading => isNationalForm(a, reading))
   );
 }
 

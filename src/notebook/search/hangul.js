@@ -66,11 +66,14 @@ export function unjoinedForms(text) {
 
 /** The pattern for what more keys can make of a syllable, as 달 becomes 닭, or null. */
 export function grownFrom(character) {
+  if (!/[가-힣]/.test(character)) {
+    return null;
+  }
   const index = character.charCodeAt(0) - FIRST_SYLLABLE;
-  const own = /[가-힣]/.test(character) && keysAt(index);
+  const own = keysAt(index);
   // ㅗ and ㅜ grow the furthest, into the next three vowels.
   const grown = Array.from({ length: 4 * PER_VOWEL }, (_, at) => index + 1 + at)
-    .filter(other => own && keysAt(other).startsWith(own))
+    .filter(other => keysAt(other).startsWith(own))
     .map(syllableAt);
   return grown.length > 0 ? `[${grown.join('')}]` : null;
 }

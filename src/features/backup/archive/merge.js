@@ -15,8 +15,8 @@ function compareCopies(own, theirs, now) {
   if (!theirs) {
     return ['onlyHere'];
   }
-  const differing = FIELDS.filter(field => theirs[field] !== own[field]);
   if (!isLater(theirs, own)) {
+    const differing = FIELDS.filter(field => theirs[field] !== own[field]);
     if (differing.length === 0) {
       return ['identical'];
     }
