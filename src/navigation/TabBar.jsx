@@ -51,7 +51,7 @@ export function TabBar({ state, navigation, insets }) {
               maxScale={maxScale}
               tone={isActive ? 'accent' : 'softInk'}
               numberOfLines={1}
-              style={styles.label}
+              isCentred
             >
               {TEXT.tabs[route.name]}
             </CappedText>
@@ -74,5 +74,4 @@ const useStyles = themedStyles(palette => ({
   },
   tab: { flex: 1, borderRadius: 16 },
   active: { backgroundColor: palette.wash },
-  label: { textAlign: 'center' },
 }));

@@ -1,7 +1,7 @@
 import { truncate } from '../../lib/characters';
 import { FIELD_LIMITS } from '../../notebook/customer';
 import { withoutHonorific } from '../../notebook/honorifics';
-import { findNumbers } from '../../notebook/phone/findNumbers';
+import { findNumbers, withoutNumbers } from '../../notebook/phone/findNumbers';
 import { toFieldForm } from '../../notebook/phone/format';
 import { cleanPhone } from '../../notebook/phone/phone';
 
@@ -54,13 +54,9 @@ export function draftFromQuery(result, region) {
   const text = query.replace(EMAIL, ' ').replace(/\S*\p{Nd}\S*/gu, cleanPhone);
   const whole = findNumbers(text, region).map(number => number.text);
   const numbers = whole.length > 0 ? whole : (text.match(UNFINISHED) ?? []);
-  const rest = numbers.reduce(
-    (left, number) => left.replace(number, ' '),
-    text,
-  );
   const [phone, ...others] = numbers.map(number => toFieldForm(number, region));
   const fields = {
-    name: toName(rest, result.isWordInNotes),
+    name: toName(withoutNumbers(text, numbers), result.isWordInNotes),
     phone,
     contact: toContact([...(query.match(EMAIL) ?? []), ...others]),
   };

@@ -96,3 +96,7 @@ export function findNumbers(text, region) {
   }
   return numbers;
 }
+
+/** Cleaned text with a space in place of each of these numbers. */
+export const withoutNumbers = (text, numbers) =>
+  numbers.reduce((rest, number) => rest.replace(number, ' '), text);

@@ -1,7 +1,11 @@
 import { escapeRegExp } from '../../lib/patterns';
 import { isTimestamp } from '../dates';
 import { withoutHonorific } from '../honorifics';
-import { findNumbers, isNumberShaped } from '../phone/findNumbers';
+import {
+  findNumbers,
+  isNumberShaped,
+  withoutNumbers,
+} from '../phone/findNumbers';
 import { cleanPhone, digitsOf } from '../phone/phone';
 import { splitHistory } from '../visits';
 import { withoutSeparators } from './entry';
@@ -111,10 +115,7 @@ export function readQuery(text, region, hasMatch) {
     ];
   }
   const found = findNumbers(text, region).map(number => number.text);
-  const rest = found.reduce(
-    (left, number) => left.replace(number, ' '),
-    cleanPhone(text),
-  );
+  const rest = withoutNumbers(cleanPhone(text), found);
   const numbers = new Set([
     ...(isNumberShaped(text) ? [text] : []),
     ...(LETTER_OR_DIGIT.test(rest) ? [] : found),

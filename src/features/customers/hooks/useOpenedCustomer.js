@@ -1,6 +1,9 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useEffect, useMemo, useState } from 'react';
-import { useNotebookValue } from '../../../notebook/NotebookProvider';
+import {
+  useNotebook,
+  useNotebookValue,
+} from '../../../notebook/NotebookProvider';
 import { explainMatch, findMatches } from '../../../notebook/search/highlight';
 
 /**
@@ -12,9 +15,8 @@ export function useOpenedCustomer(id) {
   const navigation = useNavigation();
   const isFocused = useIsFocused();
   const marks = useNotebookValue(state => state.result?.marks);
-  const current = useNotebookValue(({ records }) =>
-    records.find(each => each.id === id),
-  );
+  const { findRecord } = useNotebook();
+  const current = useNotebookValue(() => findRecord(id));
   const [{ record, target }, setShown] = useState(() => {
     const { passage } = explainMatch(current, marks);
     return {

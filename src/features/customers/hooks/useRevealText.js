@@ -1,4 +1,5 @@
 import { createRef, useState } from 'react';
+import { revealOffset } from '../revealOffset';
 
 /** The line that holds the character at `offset`. */
 function lineAt(lines, offset) {
@@ -16,9 +17,9 @@ function createRevealer() {
     const { line, height } = measured;
     if (isNew && line && height) {
       text.current?.measureLayout(content.current, (_, top) => {
-        const y = top + line.y;
-        if (y > 0.75 * height) {
-          scrollView.current?.scrollTo({ y: y - height / 2, animated: false });
+        const y = revealOffset(top + line.y, height);
+        if (y > 0) {
+          scrollView.current?.scrollTo({ y, animated: false });
         }
       });
     }

@@ -1,4 +1,5 @@
 import { useLayoutEffect, useRef } from 'react';
+import { revealOffset } from '../revealOffset';
 
 /** How far down the window the run with the marked character starts. */
 function topOf(text) {
@@ -20,8 +21,7 @@ export function useRevealText() {
     const view = ref.current.getScrollableNode();
     const text = view.querySelector('[data-reveal]');
     const { top, height } = view.getBoundingClientRect();
-    const y = text ? topOf(text) - top : 0;
-    view.scrollTop = y > 0.75 * height ? y - height / 2 : 0;
+    view.scrollTop = text ? revealOffset(topOf(text) - top, height) : 0;
   }, []);
   return { scrollProps: { ref }, revealAt };
 }
