@@ -2,7 +2,8 @@ import { mapFields } from '../../src/notebook/customer';
 import { createDrafts } from '../../src/notebook/storage/drafts';
 import { customer } from '../support/customers';
 import { createMemoryStorage } from '../support/memoryStorage';
-import { background } from '../support/stored';
+import { openNotebook } from '../support/notebooks';
+import { background, phoneWith } from '../support/stored';
 
 const [EARLIER, KEPT, LATER] = [1, 2, 3].map(
   day => `2027-01-0${day}T00:00:00Z`,
@@ -32,6 +33,18 @@ test('a draft is reopened once in a run, in case it crashes the form', async () 
   const drafts = createDrafts(createMemoryStorage({ draft }));
   expect(await drafts.takeUnsaved([])).toHaveLength(1);
   expect(await drafts.takeUnsaved([])).toEqual([]);
+});
+
+test('deleting a customer removes their draft, and no other', async () => {
+  const record = customer();
+  const { storage } = await phoneWith([record]);
+  storage.values.set(
+    'draft',
+    JSON.stringify([draftOf(record.id), draftOf('b')]),
+  );
+  await (await openNotebook(storage)).deleteCustomer(record.id);
+  await background();
+  expect(JSON.parse(storage.values.get('draft'))).toEqual([draftOf('b')]);
 });
 
 test('a removal that hangs does not hold up the next draft', async () => {

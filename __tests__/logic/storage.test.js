@@ -13,12 +13,11 @@ import {
   longNotes,
   partKeys,
   phoneWith,
+  refuse,
 } from '../support/stored';
 
 const add = (notebook, record = customer()) =>
   notebook.saveCustomer(record.id, record);
-
-const refuse = () => Promise.reject(new Error('Refused'));
 
 afterEach(() => jest.useRealTimers());
 
@@ -27,6 +26,18 @@ test('a small notebook is the plain array under one key', async () => {
   const { storage } = await phoneWith(records);
   expect([...storage.values.keys()]).toEqual(['customers', 'settings']);
   expect(JSON.parse(storage.values.get('customers'))).toEqual(records);
+});
+
+test('a note that would overfill the history is refused, and changes nothing', async () => {
+  const record = customer({ consultation: '가'.repeat(4990) });
+  const { storage } = await phoneWith([record]);
+  const notebook = await openNotebook(storage);
+  const before = storage.snapshot();
+  await expect(notebook.addNote(record, '2027-01-06', '펌')).rejects.toThrow(
+    'breaks a rule',
+  );
+  expect(recordsOf(notebook)).toEqual([record]);
+  expect(storage.snapshot()).toEqual(before);
 });
 
 test('the customers value never shrinks into iOS’s index', async () => {

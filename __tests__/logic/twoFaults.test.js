@@ -9,9 +9,9 @@ import {
   longNotes,
   partKeys,
   phoneWith,
+  refuse,
 } from '../support/stored';
 
-const refuse = () => Promise.reject(new Error('Refused'));
 const namesOf = records => records.map(({ name }) => name).sort();
 const namesIn = json => json.match(/Customer \d+(?=")/g) ?? [];
 const storesOf = ({ storage, spare }) => [storage, spare].filter(Boolean);

@@ -10,6 +10,9 @@ export const partKeys = storage =>
 export const listedKeys = storage =>
   JSON.parse(storage.values.get('customers') ?? '[]').parts ?? [];
 
+/** For a store's `beforeRead`, `beforeWrite` and their like. */
+export const refuse = () => Promise.reject(new Error('Refused'));
+
 /** Lets the removals and the spare, which no save waits for, catch up. */
 export async function background() {
   for (let turn = 0; turn < 6; turn++) {
