@@ -47,6 +47,17 @@ test('check 10: replace restore', async ({ page, browser }, testInfo) => {
   await secondProfile.close();
 });
 
+test('7-Zip finds no fault in a backup or an export', async ({ page }) => {
+  const app = await openBackup(page, seededCustomers(200));
+  const backup = await app.download('Create backup');
+  await app.openTab('Export');
+  for (const file of [backup, await app.download('Export')]) {
+    const report = execFileSync('7zz', ['t', await file.path()]).toString();
+    expect(report).toContain('Everything is Ok');
+    expect(report).not.toMatch(/error|warning/i);
+  }
+});
+
 test('check 11: bad file', async ({ page }) => {
   const app = await openBackup(page, [customer({ name: 'Kept' })]);
   await app.pick(zipOf({ 'holiday.json': [] }));

@@ -62,7 +62,7 @@ test.each([
   },
 );
 
-test.each(['backup.zip', 'backup-by-python.zip'])(
+test.each(['backup.zip', 'backup-by-python.zip', 'backup-unequal-flags.zip'])(
   '%s restores unchanged',
   async name => {
     const backup = await readBackup(readFixture(name));

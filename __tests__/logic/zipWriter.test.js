@@ -1,31 +1,10 @@
-import { gunzipSync } from 'node:zlib';
 import fc from 'fast-check';
 import { strToU8, unzipSync } from 'fflate';
 import { writeZip } from '../../src/lib/zipWriter';
+import { readFixture } from '../support/fixtures';
+import { readStrictly } from '../support/strictZip';
 
 const NOW = new Date(2027, 0, 6, 9, 5);
-
-/** Each entry as zlib reads it, which also checks its checksum and size. */
-function readStrictly(bytes) {
-  const zip = Buffer.from(bytes);
-  const gzipHeader = Buffer.from('1f8b0800000000000003', 'hex');
-  const files = {};
-  let at = zip.readUInt32LE(zip.length - 6);
-  while (zip.readUInt32LE(at) === 0x02014b50) {
-    const nameLength = zip.readUInt16LE(at + 28);
-    const start = zip.readUInt32LE(at + 42) + 30 + nameLength;
-    files[zip.toString('utf8', at + 46, at + 46 + nameLength)] = gunzipSync(
-      Buffer.concat([
-        gzipHeader,
-        zip.subarray(start, start + zip.readUInt32LE(at + 20)),
-        zip.subarray(at + 16, at + 20),
-        zip.subarray(at + 24, at + 28),
-      ]),
-    );
-    at += 46 + nameLength;
-  }
-  return files;
-}
 
 test('any chunks, or none, read back as their files, in order', async () => {
   const chunk = fc
@@ -42,6 +21,12 @@ test('any chunks, or none, read back as their files, in order', async () => {
       expect(files['in/a'].equals(Buffer.concat(a))).toBe(true);
     }),
     { numRuns: 40 },
+  );
+});
+
+test('the strict reader refuses headers whose flags differ', () => {
+  expect(() => readStrictly(readFixture('backup-unequal-flags.zip'))).toThrow(
+    'flags',
   );
 });
 

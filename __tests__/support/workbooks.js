@@ -1,10 +1,10 @@
 import ExcelJS from 'exceljs';
-import { unzipSync } from 'fflate';
+import { readStrictly } from './strictZip';
 
 /** The XML of a workbook's parts, by name. Throws if one is not UTF-8. */
 export const partsOf = bytes =>
   Object.fromEntries(
-    Object.entries(unzipSync(bytes)).map(([name, file]) => [
+    Object.entries(readStrictly(bytes)).map(([name, file]) => [
       name,
       new TextDecoder('utf-8', { fatal: true }).decode(file),
     ]),

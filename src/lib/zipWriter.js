@@ -6,6 +6,10 @@ import { createPacer } from './pacing';
 const DEFLATE = { level: 1, mem: 6 };
 const DEFLATED = 8;
 
+// fflate sets the data-descriptor flag (8) only in an entry's local header, and
+// strict readers need both headers equal. It doubles this, and puts it in both.
+const HAS_DESCRIPTOR = 4;
+
 // A ZIP's times start in 1980, and fflate's end in 2099.
 const EARLIEST = new Date(1980, 0, 2);
 const LATEST = new Date(2099, 0, 1);
@@ -26,7 +30,14 @@ function joinBytes(pieces) {
  * fflate's ZipDeflate with crc-32's checksum, which takes half the time.
  */
 function addEntry(zip, filename, mtime) {
-  const entry = { filename, mtime, compression: DEFLATED, size: 0, crc: 0 };
+  const entry = {
+    filename,
+    mtime,
+    compression: DEFLATED,
+    flag: HAS_DESCRIPTOR,
+    size: 0,
+    crc: 0,
+  };
   zip.add(entry);
   const deflate = new Deflate(DEFLATE, (bytes, isLast) =>
     entry.ondata(null, bytes, isLast),
