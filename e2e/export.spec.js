@@ -1,6 +1,10 @@
 import { expect, test } from '@playwright/test';
 import { readFileSync } from 'node:fs';
-import { customer, seededCustomers } from '../__tests__/support/customers';
+import {
+  customer,
+  seededCustomers,
+  withThreeRegulars,
+} from '../__tests__/support/customers';
 import { readWorkbook } from '../__tests__/support/workbooks';
 import { launch } from './support/app';
 import { printWorkbook } from './support/printing';
@@ -71,11 +75,32 @@ test('a search prints as a short call list that says what it is', async ({
   expect(pages[0]).not.toContain('earlier');
 });
 
-for (const form of ['Full notes', 'Short notes']) {
-  test(`the estimate for ${form} is within 15% or a page of the print`, async ({
+test('Export is in view during a search on the smallest phone', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  const app = await launch(page, seededCustomers(100));
+  await app.search('뿌리 염색');
+  await expect(app.count).toHaveText(/close$/);
+  await app.openTab('Export');
+  await expect(app.radio('Matching visits')).toBeAttached();
+  await expect(app.button('Export')).toBeInViewport({ ratio: 1 });
+});
+
+const VISITS = seededCustomers(400, { hasVisits: true });
+
+for (const [name, form, records, query = ''] of [
+  ['Full notes', 'Full notes', VISITS],
+  ['Short notes', 'Short notes', VISITS],
+  ['Matching visits', 'Matching visits', VISITS, '2026-0'],
+  ['three regulars in 1,000', 'Full notes', withThreeRegulars(1000)],
+]) {
+  test(`the estimate for ${name} is within 15% or a page of the print`, async ({
     page,
   }, testInfo) => {
-    const app = await launch(page, seededCustomers(400, { hasVisits: true }));
+    const app = await launch(page, records);
+    await app.search(query);
+    await expect(app.count).toHaveText(query ? / of / : /customers/);
     await app.openTab('Export');
     await app.radio(form).click();
     const [estimate] = (

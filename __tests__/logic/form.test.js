@@ -8,7 +8,7 @@ test.each([
   [{ name: 'Kim!' }, 'name', 4],
   [{ name: 'Kim!', comment: 'new' }, 'comment', 3],
   [{ consultation: 'one and\ntwo' }, 'consultation', 7],
-  [{ consultation: '2027-01-06 p\none\ntwo' }, 'consultation', 12],
+  [{ consultation: 'new\none\ntwo' }, 'consultation', 4],
 ])('a draft with %j reopens in %s at %i', (typed, field, at) => {
   const record = customer({ name: 'Kim', consultation: 'one\ntwo' });
   const draft = { fields: { ...record, ...typed } };
@@ -56,6 +56,11 @@ describe('a second tap', () => {
     ['on the same control', false, ['Edit', 1050]],
   ])('%s is stray: %s', (_, isStray, second) => {
     expect(tap(...second)).toBe(isStray);
+  });
+
+  test('on a destructive answer is meant at once, if it lands elsewhere', () => {
+    const nativeEvent = { pageX: 100, pageY: 150, timestamp: 1400 };
+    expect(isStrayTap('Delete', { nativeEvent }, Date.now() + 800)).toBe(false);
   });
 
   test('after typing is meant', () => {

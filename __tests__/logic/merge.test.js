@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { planMerge } from '../../src/features/backup/archive/merge';
+import { saveVisit } from '../../src/notebook/editHistory';
 import { splitHistory } from '../../src/notebook/visits';
 import { anyHistory } from '../support/arbitraries';
 import { customer } from '../support/customers';
@@ -193,7 +194,9 @@ test('of two phones that add notes and merge, neither ever loses a visit', () =>
             await merge();
             expect(recordsOf(own)).toEqual(once);
           } else if (before.length + note.length < 4980) {
-            await own.addNote(record, day, note);
+            await own.changeHistory(record, history =>
+              saveVisit(history, { day, note }),
+            );
           }
           for (const visit of visitsIn(before)) {
             expect(visitsIn(historyOf(own))).toContainEqual({

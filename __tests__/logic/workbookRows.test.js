@@ -131,3 +131,16 @@ describe('a note too tall for one row', () => {
     );
   });
 });
+
+test('a date inside a visit is not bold, even where it opens a row', () => {
+  const consultation = `2026-12-18 회원권${'\n 2027-12-31까지'.repeat(60)}`;
+  const cells = layOutRecord(customer({ consultation }), 1).map(
+    row => row.cells[5].value,
+  );
+  expect(cells.length).toBeGreaterThan(2);
+  expect(cells.join('').split(MARK)).toEqual([
+    '',
+    '2026-12-18',
+    expect.any(String),
+  ]);
+});

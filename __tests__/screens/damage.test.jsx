@@ -159,6 +159,6 @@ test('a search and a save do not redraw the hidden tabs', async () => {
   await press('Add customer');
   await type('Name', 'Kim too');
   await save();
-  await expectCount('2 of 2');
+  await expectCount('2 customers');
   expect(tabsDrawn()).toEqual([]);
 });

@@ -1,6 +1,5 @@
 import { act, screen } from '@testing-library/react-native';
 import { strFromU8, unzipSync } from 'fflate';
-import { AppState } from 'react-native';
 import {
   confirm,
   eventually,
@@ -79,8 +78,7 @@ test('going to the background writes it at once', async () => {
   try {
     await type(NOTE, 'mid-wor');
     expect(draft()).toBeUndefined();
-    const [, onChange] = AppState.addEventListener.mock.lastCall;
-    await act(async () => onChange('background'));
+    await act(async () => phone.changeAppState('background'));
     expect(draft()).toContain('mid-wor');
   } finally {
     jest.useRealTimers();
@@ -109,8 +107,7 @@ test('a write that failed is tried again on going to the background', async () =
   await type('Name', 'Kim');
   await eventually(() => expect(phone.storage.beforeWrite).toHaveBeenCalled());
   phone.storage.freeDisk();
-  const [, onChange] = AppState.addEventListener.mock.lastCall;
-  await act(async () => onChange('background'));
+  await act(async () => phone.changeAppState('background'));
   expect(draft()).toContain('Kim');
 });
 

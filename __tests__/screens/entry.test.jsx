@@ -94,6 +94,12 @@ describe('the Phone field', () => {
     );
 
     await press('Save');
+    if (shown === '') {
+      expect(screen.getByText('Choose the number to save')).toBeVisible();
+      expect(await stored()).toEqual([]);
+      await press('Leave Phone empty');
+      await press('Save');
+    }
     await findText(expected.error ?? 'Saved');
     const phones = (await stored()).map(record => record.phone);
     if (expected.error) {
@@ -190,6 +196,21 @@ describe('a known number', () => {
     expect(screen.getAllByText(/is already a customer/)).toHaveLength(2);
     expect(screen.getByText('010-1111-2222 · 2026-12-30 펌')).toBeVisible();
     expect(screen.getByText('No number · Added 2025-03-04')).toBeVisible();
+  });
+
+  test.each([
+    ['최유리', '최유리님'],
+    ['최유리님', '최유리'],
+    ['최유리 사장님', '최유리씨'],
+    ['김예손', '김예손님'],
+    ['최유리', '최유리'.normalize('NFD')],
+    ['최유리'.normalize('NFD'), '최유리'],
+  ])('%s is pointed out for the name %s', async (name, typed) => {
+    await openNewForm([customer({ name }), customer({ name: '최유리아' })]);
+    await type('Name', typed);
+    expect(screen.getByText(/is already a customer/)).toHaveTextContent(
+      `${name} is already a customer`,
+    );
   });
 
   test('it does not name the customer being edited', async () => {
@@ -351,6 +372,48 @@ test('a second tap that finds another control under the finger is ignored', asyn
   expect(button('Save')).not.toBeBusy();
   await tap('Save', 1400);
   await findText('Saved');
+});
+
+test('a destructive answer takes no tap at the same spot in its first 0.8 s', async () => {
+  const tap = (control, timestamp, pageY = 400) =>
+    fireEvent(control, 'press', {
+      nativeEvent: { pageX: 60, pageY, timestamp },
+    });
+  await launch([customer()]);
+  await openCard();
+  // The question takes 100 ms to draw.
+  const opened = Date.now();
+  const now = jest
+    .spyOn(Date, 'now')
+    .mockReturnValue(opened + 100)
+    .mockReturnValueOnce(opened);
+  await tap(button('Delete'), 1000);
+  now.mockRestore();
+  for (const timestamp of [1400, 1790]) {
+    await tap(screen.getByTestId('dialog-confirm'), timestamp);
+    expect(screen.getByText('Delete this customer?')).toBeVisible();
+  }
+  await tap(screen.getByTestId('dialog-confirm'), 1910);
+  await findText('Deleted');
+});
+
+test('each number in Other contact can be called or texted', async () => {
+  await launch([
+    customer({
+      contact: 'ann1234567@example.com, 남편 010-3333-4444, 02-555-0199',
+    }),
+  ]);
+  await openCard();
+  expect(screen.getAllByText('Call or Text')).toHaveLength(2);
+  for (const [number, action, url] of [
+    ['010-3333-4444', 'Call', 'tel:01033334444'],
+    ['02-555-0199', 'Text', 'sms:025550199'],
+  ]) {
+    Linking.openURL.mockResolvedValueOnce(true);
+    await press(number);
+    await press(action);
+    expect(Linking.openURL).toHaveBeenLastCalledWith(url);
+  }
 });
 
 describe('on a phone', () => {

@@ -178,6 +178,58 @@ test('the pages follow each choice, and a short row shows why it is there', asyn
   );
 });
 
+describe('Matching visits', () => {
+  const consultation = `2026-12-30 졸업사진\n앞머리\n${'2026-06-01 펌\n'.repeat(19)}2025-02-01 졸업사진`;
+
+  beforeEach(async () => {
+    await launch([
+      customer({ name: '졸업사진관', consultation: '견적\n둘째 줄' }),
+      ...Array.from({ length: 11 }, () =>
+        customer({ consultation, comment: '알레르기\n주차' }),
+      ),
+    ]);
+    await searchFor('졸업사진', '12 of 12');
+    await openTab('Export');
+    await choose('Matching visits');
+  });
+
+  test('prints each marked visit whole, or else the short note', async () => {
+    expect(screen.getByText('About 1 page')).toBeVisible();
+    await pressAndWait('Export');
+    const { sheet } = await lastExport();
+    expect(
+      sheet.getCell('F2').value.richText.map(run => [run.text, run.font.bold]),
+    ).toEqual([
+      ['2026-12-30', true],
+      [' 졸업사진\n앞머리\n', undefined],
+      ['2025-02-01', true],
+      [' 졸업사진', undefined],
+    ]);
+    expect(sheet.getCell('G2').text).toBe('알레르기\n주차');
+    expect(sheet.getCell('F13').text).toBe('견적');
+    expect(await exportedHeader()).toMatch(/ · matching visits only$/);
+  });
+
+  test.each([
+    ['All records is chosen', () => choose('All records')],
+    [
+      'the search ends',
+      async () => {
+        await openTab('Customers');
+        await searchFor('', '12 customers');
+        await openTab('Export');
+      },
+    ],
+  ])('gives way to Full notes when %s', async (_, leaveSearch) => {
+    await leaveSearch();
+    expect(screen.queryByText('Matching visits')).toBeNull();
+    expect(radio('Full notes')).toBeChecked();
+    await pressAndWait('Export');
+    expect((await lastExport()).sheet.getCell('F2').text).toBe(consultation);
+    expect(await exportedHeader()).not.toContain('matching');
+  });
+});
+
 test('a search with no hits cannot be exported', async () => {
   await openExport('zzz', '0 of 3');
   expect(radio('Current search results')).toBeChecked();

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { FIELD_LIMITS } from '../../src/notebook/customer';
+import { FIELD_LIMITS, tidyField } from '../../src/notebook/customer';
 import { customer } from './customers';
 
 const AWKWARD = [
@@ -54,3 +54,8 @@ const HISTORY_PIECES = [
 export const anyHistory = fc
   .array(fc.constantFrom(...HISTORY_PIECES), { maxLength: 30, size: 'max' })
   .map(pieces => pieces.join(''));
+
+/** The same, as the editor stores it. */
+export const storedHistory = anyHistory.map(text =>
+  tidyField('consultation', text),
+);

@@ -115,3 +115,18 @@ export function seededCustomers(
   // Through JSON, so that the strings are laid out as after a load.
   return JSON.parse(JSON.stringify(records));
 }
+
+/** Weekly visits, the latest first. `wordsOf(week)` gives each one's words. */
+export const weeklyVisits = (count, wordsOf = () => '뿌리 염색, 두피 클리닉') =>
+  Array.from({ length: count }, (_, week) => {
+    const day = new Date(Date.UTC(2026, 10, 30 - 7 * week)).toISOString();
+    return `${day.slice(0, 10)} ${wordsOf(week)}`;
+  }).join('\n');
+
+/** Customers with a one-word note, three of whom have 150 visits. */
+export const withThreeRegulars = (count, seed = 1) =>
+  seededCustomers(count, { seed }).map((record, index) => ({
+    ...record,
+    consultation: [7, 411, 412].includes(index) ? weeklyVisits(150) : '커트',
+    comment: '',
+  }));

@@ -1,4 +1,4 @@
-import { BackHandler, TextInput } from 'react-native';
+import { AppState, BackHandler, TextInput } from 'react-native';
 import { phone, resetPhone } from './phone';
 
 jest.mock('expo-crypto', () => ({
@@ -30,6 +30,14 @@ beforeEach(() => {
   resetPhone();
   // A real input has this method, and the preset's stand-in lacks it.
   TextInput.prototype.setSelection = jest.fn();
+  const listeners = new Set();
+  phone.changeAppState = state =>
+    listeners.forEach(listener => listener(state));
+  AppState.addEventListener.mockImplementation((_, listener) => {
+    const own = state => listener(state);
+    listeners.add(own);
+    return { remove: () => listeners.delete(own) };
+  });
   jest
     .spyOn(BackHandler, 'addEventListener')
     .mockImplementation((_, handler) => {

@@ -30,11 +30,13 @@ export function Button({
   return (
     <Touchable
       aria-label={label}
+      isDestructive={kind === 'danger'}
       aria-busy={isBusy}
       disabled={isDisabled || isBusy}
       style={[
         styles.button,
-        isQuiet ? styles.quiet : styles[kind],
+        isQuiet && styles.quiet,
+        styles[kind],
         isSlim && styles.slim,
         isDisabled && !isBusy && styles.disabled,
       ]}
@@ -69,6 +71,8 @@ const useStyles = themedStyles(palette => ({
   danger: { backgroundColor: palette.card, borderColor: palette.danger },
   plain: { backgroundColor: palette.card, borderColor: palette.hairline },
   quiet: { minHeight: TOUCH, paddingHorizontal: SPACE.tiny, borderWidth: 0 },
+  // At the side, where no toast reaches.
+  quietDanger: { alignSelf: 'flex-start' },
   slim: { minHeight: TOUCH, paddingHorizontal: SPACE.medium },
   disabled: { opacity: 0.45 },
   label: { flexShrink: 1, textAlign: 'center' },

@@ -24,6 +24,8 @@ export function Dialog({
     >
       <Message title={title} detail={detail}>
         <Button
+          // A new button for each question, so that a double tap answers only one.
+          key={confirmLabel}
           testID="dialog-confirm"
           kind={confirmKind}
           label={confirmLabel}

@@ -37,8 +37,9 @@ export function ScreenBody(props) {
 }
 
 /** Stays below the body, within a thumb's reach. */
-export function ScreenFooter({ children }) {
-  const paddingBottom = Math.max(useSafeAreaInsets().bottom, SPACE.medium);
+export function ScreenFooter({ isAboveTabs, children }) {
+  const { bottom } = useSafeAreaInsets();
+  const paddingBottom = Math.max(isAboveTabs ? 0 : bottom, SPACE.medium);
   return (
     <View style={[useStyles().footer, { paddingBottom }]}>{children}</View>
   );
@@ -49,6 +50,7 @@ const useStyles = themedStyles(palette => ({
   fill: { flex: 1 },
   body: { gap: SPACE.medium, paddingHorizontal: GUTTER },
   footer: {
+    gap: SPACE.small,
     paddingTop: SPACE.medium,
     paddingHorizontal: GUTTER,
     borderTopWidth: 1,

@@ -23,6 +23,7 @@ export function ShareActions({
   isBusy,
   isDisabled,
   isSaveFirst = false,
+  isSlim,
   onStart,
 }) {
   const [pressedLabel, setPressedLabel] = useState(label);
@@ -39,6 +40,7 @@ export function ShareActions({
       key={action.label}
       kind={index === 0 ? 'main' : 'secondary'}
       label={action.label}
+      isSlim={isSlim}
       isBusy={isBusy && action.label === pressedLabel}
       isDisabled={isDisabled || isBusy}
       onPress={() => {

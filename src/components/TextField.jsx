@@ -38,7 +38,8 @@ export function Input({ style, onChangeText, ...props }) {
  * An input with its label, its error or notice, and a counter when it nears `limit`.
  * Once it is full, `onChangeText` must refuse any more.
  * A new `cursor` is set as its selection, and one at the start takes the focus.
- * One with several lines grows to `maxHeight`, and then scrolls.
+ * One with several lines grows to `maxHeight`, and then scrolls. One between
+ * a `left` and a `right` control is centred.
  */
 export function TextField({
   label,
@@ -46,10 +47,10 @@ export function TextField({
   limit,
   error,
   notice,
-  counter = value.length >= limit * COUNTER_FROM &&
-    TEXT.editor.counter(value.length, limit),
   cursor = null,
-  maxHeight = 168,
+  maxHeight,
+  left,
+  right,
   onFocus,
   ...props
 }) {
@@ -58,6 +59,9 @@ export function TextField({
   const [hasFirstFocus] = useState(cursor !== null);
   // Once the input has taken a cursor, it is the owner's to move.
   const [placed, setPlaced] = useState(null);
+  const counter =
+    value.length >= limit * COUNTER_FROM &&
+    TEXT.editor.counter(value.length, limit);
 
   function takeFocus() {
     setHasFocus(true);
@@ -84,6 +88,7 @@ export function TextField({
           props.readOnly && styles.locked,
         ]}
       >
+        {left}
         <Input
           aria-label={label}
           aria-invalid={Boolean(error)}
@@ -95,12 +100,14 @@ export function TextField({
           maxLength={value.length < limit ? limit : 2 * limit}
           style={[
             styles.words,
+            left && styles.between,
             props.multiline && [styles.lines, { maxHeight }],
           ]}
           onFocus={takeFocus}
           onBlur={() => setHasFocus(false)}
           {...props}
         />
+        {right}
       </View>
       {[notice, error].filter(Boolean).map(text => (
         <Announcement
@@ -123,12 +130,14 @@ const useStyles = themedStyles(palette => ({
     color: palette.ink,
   },
   box: {
+    flexDirection: 'row',
     borderRadius: 14,
     borderWidth: 1,
     borderColor: palette.outline,
     backgroundColor: palette.field,
   },
-  words: { minHeight: 48, padding: SPACE.medium },
+  words: { flex: 1, minWidth: 0, minHeight: 48, padding: SPACE.medium },
+  between: { paddingHorizontal: 0, textAlign: 'center' },
   lines: {
     minHeight: 96,
     lineHeight: TYPE.body.lineHeight,

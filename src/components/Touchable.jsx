@@ -1,14 +1,16 @@
-import { useId } from 'react';
+import { useId, useState } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 import { TOUCH } from '../theme/metrics';
-import { isStrayTap } from './tapGuard';
+import { SLOW_TAP_MS, isStrayTap } from './tapGuard';
 
 /** A Pressable that ignores the second half of a double tap. */
-export function GuardedPressable({ onPress, ...props }) {
-  // With its label, since one button may serve two questions in a row.
-  const control = useId() + props['aria-label'];
+export function GuardedPressable({ isDestructive, onPress, ...props }) {
+  const control = useId();
+  const [waryUntil] = useState(() =>
+    isDestructive ? Date.now() + SLOW_TAP_MS : 0,
+  );
   function press(event) {
-    if (!isStrayTap(control, event)) {
+    if (!isStrayTap(control, event, waryUntil)) {
       onPress();
     }
   }

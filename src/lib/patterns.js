@@ -9,3 +9,9 @@ export function rangesOf(pattern, text) {
   }
   return ranges;
 }
+
+const IN_ADDRESS = '[^\\s@<>()[\\],;:/|"]';
+export const EMAIL = new RegExp(
+  `(?<!${IN_ADDRESS})${IN_ADDRESS}+@${IN_ADDRESS}+\\.(?:[\\w-]+|[^ -~]+)`,
+  'g',
+);

@@ -1,4 +1,4 @@
-export const twoDigits = number => String(number).padStart(2, '0');
+import { CALENDAR_DAY, twoDigits } from './dateGrammar';
 
 const dayOf = (date, separator) =>
   [
@@ -12,6 +12,12 @@ const minuteOf = (date, separator) =>
 
 /** YYYY-MM-DD in the device's zone. */
 export const formatDay = time => dayOf(new Date(time), '-');
+
+/** The time at which the device's day starts, `count` days after a YYYY-MM-DD. */
+export function daysAfter(day, count) {
+  const [year, month, date] = day.split('-').map(Number);
+  return new Date(year, month - 1, date + count).getTime();
+}
 
 /** YYYY-MM-DD HH:mm in the device's zone. */
 export function formatDateTime(time) {
@@ -47,18 +53,12 @@ export function respellTimestamp(value) {
   return `${day}T${clock}${utc ? 'Z' : offset}`;
 }
 
-// The ranges are spelled out, since Hermes's Date.parse rolls month 13 over.
-const BY_FOUR = /(?:[02468][048]|[13579][26])/.source;
-const LEAP_DAY = `(?:\\d\\d(?!00)${BY_FOUR}|${BY_FOUR}00)-02-29`;
-const PAST_MONTH_END = /02-(?:29|3)|(?:0[469]|11)-31/.source;
-const MONTH_AND_DAY = /(?:0[1-9]|1[0-2])-(?:0[1-9]|[12]\d|3[01])/.source;
-const DAY = `(?:\\d{4}-(?!${PAST_MONTH_END})${MONTH_AND_DAY}|${LEAP_DAY})`;
 const MINUTE = /(?:[01]\d|2[0-3]):[0-5]\d/.source;
 const SECOND = /:[0-5]\d(?:\.\d+)?/.source;
 
 // A launch checks every record, and on Hermes a miss takes half as long as a hit.
 const NO_TIMESTAMP = new RegExp(
-  `^(?!${DAY}T${MINUTE}(?:${SECOND})?(?:Z|[+-]${MINUTE})?$)`,
+  `^(?!${CALENDAR_DAY}T${MINUTE}(?:${SECOND})?(?:Z|[+-]${MINUTE})?$)`,
 );
 
 export const isTimestamp = value =>

@@ -1,4 +1,6 @@
+import { withoutInvisible } from '../lib/characters';
 import { escapeRegExp } from '../lib/patterns';
+import { HONORIFIC, namesAddressedBy } from './honorifics';
 import { findNumbers } from './phone/findNumbers';
 import { spacedDigits } from './phone/phone';
 import { isSameNumber, tailOf } from './phone/sameNumber';
@@ -18,11 +20,15 @@ export function findByNumber(records, phone, region) {
   );
 }
 
-/** The records with this name, whatever its case and spaces. */
-export function findByName(records, name) {
-  const letters = [...name.replace(/\s/g, '')].map(escapeRegExp);
-  const pattern = new RegExp(['^', ...letters, '$'].join('\\s*'), 'i');
-  return letters.length > 0
-    ? records.filter(record => pattern.test(record.name))
-    : [];
+/** The records with this name, whatever its case, spaces, composition and honorific. */
+export function findByName(records, typed) {
+  const name = withoutInvisible(typed).normalize('NFC').replace(/\s/g, '');
+  const spellings = [name, ...namesAddressedBy(name)]
+    .flatMap(each => [each, each.normalize('NFD')])
+    .map(each => [...each].map(escapeRegExp).join('\\s*'));
+  const pattern = new RegExp(
+    `^\\s*(?:${[...new Set(spellings)].join('|')})\\s*${HONORIFIC}?\\s*$`,
+    'i',
+  );
+  return name === '' ? [] : records.filter(record => pattern.test(record.name));
 }

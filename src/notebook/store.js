@@ -1,12 +1,14 @@
+import { TEXT } from '../constants/text';
 import { logFailure, logFailureOf } from '../lib/log';
 import { checkCapacity } from './capacity';
 import { findRecordFault, stampCustomer } from './customer';
 import { createSearcher } from './search/search';
+import { secondRecord } from './secondRecord';
 import { placeRecord, sortRecords } from './sort';
 import { createDrafts } from './storage/drafts';
 import { createRepository } from './storage/repository';
 import { DEFAULT_SETTINGS } from './storage/settings';
-import { addVisit } from './visits';
+import { joinEntries } from './visits';
 
 const OPENING = {
   /**
@@ -50,7 +52,7 @@ export function createNotebook(device) {
   function publish(changes) {
     const next = { ...state, ...changes };
     if (next.records !== state.records || next.query !== state.query) {
-      next.result = changes.result ?? searcher.search(next.records, next.query);
+      next.result = searcher.search(next.records, next.query);
     }
     state = next;
     listeners.forEach(listener => listener());
@@ -103,37 +105,38 @@ export function createNotebook(device) {
       : records.slice(0, index).concat(records.slice(index + 1));
   }
 
-  async function saveCustomer(id, fields, opened) {
+  async function saveCustomer(id, fields, opened, seconds = []) {
     const previous = findRecord(id);
-    const record = stampCustomer(id, fields, previous ?? opened, new Date());
-    if (findRecordFault(record)) {
+    const now = new Date();
+    const saved = [
+      stampCustomer(id, fields, previous ?? opened, now),
+      ...seconds.map(each => stampCustomer(device.createId(), {}, each, now)),
+    ];
+    if (saved.some(record => findRecordFault(record))) {
       throw new Error('The record breaks a rule');
     }
-    await repository.change(previous, record);
-    const { sortOrder } = state.settings;
-    const records = placeRecord(without(previous), record, sortOrder);
-    const result = searcher.search(records, state.query);
-    // A search must not hide the customer who has just been added.
-    const isHidden =
-      !previous &&
-      result &&
-      !Object.values(result.groups).flat().includes(record);
-    publish({
-      records,
-      addedId: previous ? state.addedId : id,
-      ...(isHidden ? { query: '' } : { result }),
-    });
+    await repository.change(previous, saved);
+    const records = saved.reduce(
+      (sorted, record) => placeRecord(sorted, record, state.settings.sortOrder),
+      without(previous),
+    );
+    // A search could hide the customer who has just been added.
+    publish(previous ? { records } : { records, addedId: id, query: '' });
   }
 
-  function addNote(opened, day, note) {
-    const history = (findRecord(opened.id) ?? opened).consultation;
-    const consultation = addVisit(history, day, note);
-    return saveCustomer(opened.id, { consultation }, opened);
+  function changeHistory(opened, change) {
+    const record = findRecord(opened.id) ?? opened;
+    const { history, moved } = change(record.consultation);
+    const earlier = secondRecord(record, TEXT.note.earlier, {
+      consultation: joinEntries(moved),
+    });
+    const seconds = moved.length > 0 ? [earlier] : [];
+    return saveCustomer(record.id, { consultation: history }, record, seconds);
   }
 
   async function deleteCustomer(id) {
     const record = findRecord(id);
-    await repository.change(record, null);
+    await repository.change(record, []);
     drafts.drop(id);
     publish({ records: without(record) });
   }
@@ -201,7 +204,11 @@ export function createNotebook(device) {
     dismissRecovery: () => publish({ recoveredFrom: null }),
     /** `opened` is the record that the form began with, in case it has since gone. */
     saveCustomer: queued(isWritable, saveCustomer),
-    addNote: queued(isWritable, addNote),
+    /**
+     * `change` gets the latest history of the `opened` record. It gives the new
+     * `history`, and the entries that are `moved` to a second record.
+     */
+    changeHistory: queued(isWritable, changeHistory),
     deleteCustomer: queued(isWritable, deleteCustomer),
     changeSettings: queued(isOpen, changeSettings),
     replaceAll: queued(isOpen, replaceAll),

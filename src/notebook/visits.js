@@ -1,15 +1,16 @@
-import { FIELD_LIMITS, tidyField } from './customer';
-import { twoDigits } from './dates';
+import { rangesOf } from '../lib/patterns';
+import { WRITTEN_DATE, plainDate } from './dateGrammar';
 
 /*
  * A history is the plain text of Consultation details. A visit starts at a line
  * that opens with a whole date, year first, and ends before the next such line
- * or a blank one. Any other text is an undated entry.
+ * or a blank one. Any other text is an undated entry. A line that starts with
+ * white space never starts an entry.
  */
 
-// 2026-12-18, 2026.12.18, 2026/1/5, 2026. 1. 5. or 2026년 1월 5일.
-const DATE =
-  /^((?:19|20)\d\d)[-./년] ?(1[0-2]|0?[1-9])[-./월] ?(3[01]|[12]\d|0?[1-9])(?![-./]?\d)(?:\.|(?<=월 ?\d+)일)?/;
+const DATE = new RegExp(`^${WRITTEN_DATE}`);
+
+export const opensWithDate = text => DATE.test(text);
 
 function toEntry(history, start, end, found) {
   const text = history.slice(start, end);
@@ -19,9 +20,7 @@ function toEntry(history, start, end, found) {
     start,
     text,
     date,
-    day: found
-      ? `${found[1]}-${twoDigits(found[2])}-${twoDigits(found[3])}`
-      : '',
+    day: date && plainDate(date),
     words: rest.trimEnd(),
     wordsStart: end - rest.length,
   };
@@ -41,7 +40,7 @@ export function splitHistory(history) {
   history.split('\n').forEach(line => {
     const found = DATE.exec(line);
     const isBlank = !found && line.trim() === '';
-    if (found || (isClosed && !isBlank)) {
+    if (found || (isClosed && /^\S/.test(line))) {
       entries.push(toEntry(history, start, position, date));
       start = position;
       date = found;
@@ -53,22 +52,73 @@ export function splitHistory(history) {
   return entries.filter(entry => entry.text !== '');
 }
 
+/**
+ * The entries that have a date or words. Each `text` is trimmed, and its `gap`
+ * is the white space that parts it from the one above.
+ */
+export function entriesOf(history) {
+  let end = 0;
+  return splitHistory(history)
+    .filter(({ date, words }) => date || words)
+    .map(entry => {
+      const gap = history.slice(end, entry.start);
+      end = entry.start + entry.text.trimEnd().length;
+      return { ...entry, gap, text: entry.text.trim() };
+    });
+}
+
+/** The history of these entries. Each keeps its gap, if that still starts an entry. */
+export const joinEntries = entries =>
+  entries
+    .map(({ date, text, gap = '' }) => {
+      const least = date ? '\n' : '\n\n';
+      return (gap.split('\n').length > least.length ? gap : least) + text;
+    })
+    .join('')
+    .trimStart();
+
+/** An undated entry that ends the history was written when the record was made. */
+export const isFirstNote = (entry, entries) =>
+  entry.date === '' && entry === entries.at(-1);
+
+// The break above each line of a note that could start an entry, indented or not.
+const INDENT = '[^\\S\\n]*';
+const RISKY_BREAK = `\\n(?:(?=${INDENT}${WRITTEN_DATE})|(?<=\\n${INDENT}\\n)(?=${INDENT}\\S))`;
+const NEEDS_SPACE = new RegExp(RISKY_BREAK, 'g');
+const HAS_SPACE = new RegExp(`${RISKY_BREAK} `, 'g');
+
+/** A note as it is stored: a space keeps each line from starting an entry. */
+export const toWords = note => note.replace(NEEDS_SPACE, '\n ');
+
+/** An entry's words as they were typed, without those spaces. */
+export const noteOf = ({ words }) => words.replace(HAS_SPACE, '\n');
+
+/** The `{ start, end }` in the history of each piece of that note. */
+export function spansOf({ words, wordsStart }) {
+  const ends = rangesOf(HAS_SPACE, words).map(({ end }) => end - 1);
+  return [...ends, words.length].map((end, index) => ({
+    start: wordsStart + (index > 0 ? ends[index - 1] + 1 : 0),
+    end: wordsStart + end,
+  }));
+}
+
+/** The whole entries of `history` that `other` lacks. One twin accounts for one. */
+export function entriesMissingFrom(other, history) {
+  const keyOf = entry => `${entry.date}\n${noteOf(entry)}`;
+  const twins = entriesOf(other).map(keyOf);
+  return entriesOf(history).filter(entry => {
+    const twin = twins.indexOf(keyOf(entry));
+    twins.splice(twin, twin < 0 ? 0 : 1);
+    return twin < 0;
+  });
+}
+
 /** The history with a visit's text put in at `place`, an entry's start or the end. */
 function insertVisit(history, visit, place) {
   const [above, below] = [history.slice(0, place), history.slice(place)];
   const gap = DATE.test(below) ? '\n' : '\n\n';
   return `${above.trim() && `${above.trimEnd()}\n`}${visit}${below && gap + below}`;
 }
-
-/** The history under a new visit. A blank line in the note would end it. */
-export function addVisit(history, day, note) {
-  const words = tidyField('consultation', note).replace(/\n\s*\n/g, '\n');
-  return insertVisit(history, `${day} ${words}`, 0);
-}
-
-/** How many characters a new visit's note may have. */
-export const roomForNote = history =>
-  FIELD_LIMITS.consultation - addVisit(history, 'YYYY-MM-DD', '').length;
 
 /** For finding whole words: 펌 is in "펌, 염색" but not in 다운펌. */
 const spacedOut = words => ` ${words} `.replace(/[.,]?\s+/g, ' ');

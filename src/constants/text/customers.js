@@ -71,7 +71,7 @@ export const CUSTOMERS_TEXT = {
       `Anything past ${limit} characters was cut from the paste. Check its end.`,
     pasteRefused: limit => `Too long to paste: at most ${limit} characters`,
     useNumber: number => `Use ${number}`,
-    keepNumber: number => `Keep ${number}`,
+    keepNumber: number => (number ? `Keep ${number}` : 'Leave Phone empty'),
     chooseNumber: 'Choose the number to save',
     knownName: name => `${name} is already a customer`,
     addedOn: day => `Added ${day}`,
@@ -87,15 +87,32 @@ export const CUSTOMERS_TEXT = {
 
   note: {
     label: 'Note',
-    left: count =>
-      `${counted(Math.abs(count), 'character')} ${count < 0 ? 'too many' : 'left'}`,
+    date: 'Date',
+    dayBefore: 'Day before',
+    dayAfter: 'Day after',
+    noSuchDay: today => `Enter a day that exists, such as ${today}`,
+    remove: 'Remove visit',
+    removed: 'Removed',
+    askRemove: date => ({
+      title: 'Remove this visit?',
+      detail: `${date ? `The note of ${date}` : 'This note'} will be removed. This cannot be undone.`,
+      confirmLabel: 'Remove',
+    }),
+    earlier: 'earlier visits',
+    askMove: (count, name) => ({
+      title: 'This history is full',
+      detail: `To make room, ${counted(count, 'earlier entry', 'earlier entries')} will move to a second record, “${name}”. Nothing is erased.`,
+      confirmLabel: 'Move and save',
+    }),
   },
 
   detail: {
     edit: 'Edit',
     addNote: 'Add note',
-    noRoom: 'No room for a new note',
-    noRoomHint: 'The history is full. Tap Edit and remove some older lines.',
+    editVisit: date => `Edit visit ${date}`,
+    editNote: 'Edit note',
+    firstSeen: 'First seen',
+    undated: 'No date',
     callOrText: 'Call or Text',
     blank: '—',
     phoneHint: 'Offers Call or Text',

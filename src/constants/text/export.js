@@ -7,7 +7,11 @@ export const EXPORT_TEXT = {
     filtered: 'Current search results',
     includeClose: count => `Include ${closeMatches(count)}`,
     notes: 'Consultation',
-    forms: { full: 'Full notes', short: 'Short notes' },
+    forms: {
+      full: 'Full notes',
+      short: 'Short notes',
+      matching: 'Matching visits',
+    },
     share: (count, total) => `${count} of ${customers(total)}`,
     pages: count => `About ${counted(count, 'page')}`,
     damaged: {
@@ -32,7 +36,7 @@ export const EXPORT_TEXT = {
     found: (query, hasClose) =>
       `"${query}"${hasClose ? ' and close matches' : ''}`,
     share: (count, total) => `${count} of ${total}`,
-    shortened: 'notes shortened',
+    forms: { short: 'notes shortened', matching: 'matching visits only' },
     missing: 'customers missing',
     headings: {
       number: 'No.',

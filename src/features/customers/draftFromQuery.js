@@ -1,15 +1,10 @@
 import { truncate } from '../../lib/characters';
+import { EMAIL } from '../../lib/patterns';
 import { FIELD_LIMITS } from '../../notebook/customer';
 import { withoutHonorific } from '../../notebook/honorifics';
 import { findNumbers, withoutNumbers } from '../../notebook/phone/findNumbers';
 import { toFieldForm } from '../../notebook/phone/format';
 import { cleanPhone } from '../../notebook/phone/phone';
-
-const IN_ADDRESS = '[^\\s@<>()[\\],;:/|"]';
-const EMAIL = new RegExp(
-  `(?<!${IN_ADDRESS})${IN_ADDRESS}+@${IN_ADDRESS}+\\.(?:[\\w-]+|[^ -~]+)`,
-  'g',
-);
 
 // A 0, a + or an area code shows that a few digits open a number. Four alone end one.
 const UNFINISHED =

@@ -22,11 +22,8 @@ function cursorAfterTyping(initial, fields) {
   if (!field) {
     return {};
   }
-  const [before, after] = [initial[field], fields[field]];
-  const tail = after.endsWith(`\n${before}`)
-    ? before.length + 1
-    : measureChange(before, after).tail;
-  return { [field]: cursorAt(after.length - tail) };
+  const { tail } = measureChange(initial[field], fields[field]);
+  return { [field]: cursorAt(fields[field].length - tail) };
 }
 
 /** The form for a `record` or a `prefill`, with any kept `draft` typed in. */
@@ -81,8 +78,8 @@ export function findFormFaults({ fields, notices }) {
   const faults = mapFields(field => findFault(field, tidy[field]));
   // The record's own rule has to let in the invisible names that are stored.
   faults.name ??= findFault('name', withoutInvisible(tidy.name));
-  // An old number would pass for the one that was just pasted over it.
-  if (notices.phone?.refused && tidy.phone) {
+  // The owner would believe that the pasted number was saved.
+  if (notices.phone?.refused) {
     faults.phone ??= TEXT.editor.chooseNumber;
   }
   return faults;

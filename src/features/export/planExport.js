@@ -2,9 +2,9 @@ import { countMatches } from '../../notebook/search/result';
 
 /**
  * The export that the owner's choices ask of the notebook's state: its `scope`
- * and `rows`, with 'full' or 'short' `notes`. The `search` that chose the rows,
- * if one did, has its `query` and `marks`, and says whether it `hasClose` matches
- * in. One with no hits gives no rows: all records would be more than was meant.
+ * and `rows`, with `notes` in one of the offered `forms`. The `search` that chose
+ * them, if one did, has its `query` and `marks`, and says whether it `hasClose`
+ * matches in. One with no hits gives no rows: all would be more than was meant.
  */
 export function planExport(
   { status, records, result, settings },
@@ -14,7 +14,8 @@ export function planExport(
     scope: 'all',
     rows: records,
     search: null,
-    notes,
+    forms: ['full', 'short'],
+    notes: notes === 'matching' ? 'full' : notes,
     total: records.length,
     sortOrder: settings.sortOrder,
     isDamaged: status === 'damaged',
@@ -32,6 +33,8 @@ export function planExport(
   return {
     ...plan,
     scope: 'filtered',
+    forms: [...plan.forms, 'matching'],
+    notes,
     rows: records.filter(record => found.has(record)),
     search: { query, marks, closeCount, hasClose },
   };

@@ -1,4 +1,11 @@
 import {
+  DATE_IN_FIGURES,
+  DAY,
+  PADDED_DAY,
+  PADDED_MONTH,
+  YEAR,
+} from '../dateGrammar';
+import {
   FEWEST_DIGITS,
   SEPARATORS,
   cleanPhone,
@@ -13,14 +20,11 @@ const MOST_DIGITS = 18;
 const MOST_FOUND = 30;
 
 // The library would take many of these for numbers.
-const MONTH = '(?:0?[1-9]|1[0-2])';
-const DAY = '(?:0?[1-9]|[12]\\d|3[01])';
-const YEAR = '(?:19|20)\\d\\d';
 const AREA_CODE = '(?:^|[^-./:\\d])\\d{1,4}[)/ ]+';
 const DATE_TIME_OR_AMOUNT = new RegExp(
   `(?<![\\d+]|\\d[-.])(?:${[
-    `${YEAR}[-./] ?${MONTH}[-./] ?${DAY}`,
-    `${YEAR}(?<!${AREA_CODE}\\d{4})(?:0[1-9]|1[0-2])[0-3]\\d`,
+    DATE_IN_FIGURES,
+    `${YEAR}(?<!${AREA_CODE}\\d{4})${PADDED_MONTH}${PADDED_DAY}`,
     `${DAY}[-./]${DAY}[-./]${YEAR}`,
     `(?<!\\d/)\\d\\d?[./]${DAY}(?:[./]\\d\\d?)?(?![./]\\d)`,
     '\\d\\d?:\\d\\d',

@@ -20,8 +20,9 @@ const wasSaved = ({ startedFrom, keptAt }, record) =>
 /**
  * The changed forms, kept so that they outlive the app. Each is `{ id, fields,
  * startedFrom }`, where the last is the record's `updatedAt` or null. A note's
- * also has its `day`, and its words as the consultation. There can be several,
- * since a form can open another customer. Nothing waits for these writes.
+ * has its words as the consultation, its `day` as typed, and any `entry` that it
+ * corrects. There can be several, since a form can open another customer.
+ * Nothing waits for these writes.
  */
 export function createDrafts(storage) {
   const drafts = new Map();

@@ -42,16 +42,13 @@ export function* pack(records) {
   }
 }
 
-/**
- * The parts with `record` in place of `previous`. With no `previous` it joins
- * the last part, and with no `record` that one is removed.
- */
-export function withChange(parts, previous, record) {
+/** The parts with `added` in place of `previous`, or else in the last part. */
+export function withChange(parts, previous, added) {
   const changed = previous
     ? parts.find(part => part.records.includes(previous))
     : parts[parts.length - 1];
   const records = (changed?.records ?? [])
     .filter(each => each !== previous)
-    .concat(record ?? []);
+    .concat(added);
   return parts.filter(part => part !== changed).concat({ records });
 }

@@ -13,7 +13,7 @@ import {
   writeValue,
 } from './values';
 
-const sizeOf = record => (record ? JSON.stringify(record).length : 0);
+const sizeOf = records => JSON.stringify(records).length;
 
 /**
  * The notebook as the device holds it. Its caller makes one call at a time,
@@ -47,10 +47,6 @@ export function createRepository(device) {
     // Android can wipe its database in the middle of a run.
     const keys = (await listKeys(storage)) ?? [];
     const oldKeys = keys.concat(keysOf(stored.parts));
-    // First, so that an older app never opens records in a newer form.
-    if (settings.schemaVersion < SCHEMA_VERSION) {
-      await saveSettings({ schemaVersion: SCHEMA_VERSION });
-    }
     const saved = await saveCustomers(device, stored, { parts, unread }, keys);
     stored = { ...saved, isStored: true };
     tidy(oldKeys);
@@ -105,10 +101,10 @@ export function createRepository(device) {
       return recordsIn(stored.parts);
     },
 
-    /** Adds, replaces or deletes one record: either argument may be missing. */
-    async change(previous, record) {
-      const parts = withChange(stored.parts, previous, record);
-      if (sizeOf(record) > sizeOf(previous)) {
+    /** Stores `records` in place of the `previous` one, if there is one. */
+    async change(previous, records) {
+      const parts = withChange(stored.parts, previous, records);
+      if (sizeOf(records) > sizeOf([previous])) {
         await checkCapacity(parts.map(part => part.records));
       }
       await save(parts);

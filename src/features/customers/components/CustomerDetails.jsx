@@ -11,9 +11,9 @@ import { formatDateTime } from '../../../notebook/dates';
 import { digitsOf } from '../../../notebook/phone/phone';
 import { SPACE } from '../../../theme/metrics';
 import { useRevealText } from '../hooks/useRevealText';
-import { CustomerNotes } from './CustomerNotes';
+import { CustomerNotes, runsOf } from './CustomerNotes';
 import { MarkedText } from './MarkedText';
-import { PhoneLink } from './PhoneLink';
+import { ContactLinks, PhoneLink } from './PhoneLink';
 
 const QUIET = { variant: 'caption', tone: 'softInk' };
 
@@ -24,19 +24,28 @@ export const fitsHeader = name => name.length <= 20;
  * A customer's scrolling page, with `matches` marked. It opens with the
  * character at `target`, `{ field, offset }`, in view.
  */
-export function CustomerDetails({ record, matches, target, children }) {
+export function CustomerDetails({
+  record,
+  matches,
+  target,
+  onEditEntry,
+  children,
+}) {
   const { scrollProps, revealAt } = useRevealText();
 
   // Kept, or opening a form or a dialog would draw every visit again.
   const markText = useCallback(
-    (field, start = 0, end = record[field].length) => {
-      const isTarget =
-        target?.field === field &&
-        target.offset >= start &&
-        target.offset < end;
+    (field, spans = [{ start: 0, end: record[field].length }]) => {
+      const offset = target?.field === field ? target.offset : -1;
+      const before = spans.reduce(
+        (sum, { start, end }) =>
+          sum + Math.max(0, Math.min(offset, end) - start),
+        0,
+      );
+      const isTarget = offset >= spans[0].start && offset < spans.at(-1).end;
       return {
-        runs: toRuns(record[field], matches[field], start, end),
-        ...(isTarget && revealAt(target.offset - start)),
+        runs: runsOf(record, field, spans, matches[field]),
+        ...(isTarget && revealAt(before)),
       };
     },
     [record, matches, target, revealAt],
@@ -62,7 +71,9 @@ export function CustomerDetails({ record, matches, target, children }) {
   return (
     // Android would scroll to any text that is tapped, since it is selectable.
     <ScreenBody testID="details" scrollsChildToFocus={false} {...scrollProps}>
-      {canCall && <PhoneLink phone={record.phone} {...markText('phone')} />}
+      {canCall && (
+        <PhoneLink isCard phone={record.phone} {...markText('phone')} />
+      )}
       {plainFields.length > 0 && (
         <Card gap="small">
           {plainFields.map(field => (
@@ -70,11 +81,13 @@ export function CustomerDetails({ record, matches, target, children }) {
               <MarkedText selectable {...markText(field)} />
             </LabelledValue>
           ))}
+          <ContactLinks contact={record.contact} />
         </Card>
       )}
       <CustomerNotes
         record={record}
         markText={markText}
+        onEditEntry={onEditEntry}
         opensAt={target?.field === 'consultation' ? target.offset : 0}
       />
       <View style={styles.quiet}>
@@ -85,7 +98,7 @@ export function CustomerDetails({ record, matches, target, children }) {
           </View>
         ))}
       </View>
-      <View style={styles.action}>{children}</View>
+      {children}
     </ScreenBody>
   );
 }
@@ -93,6 +106,4 @@ export function CustomerDetails({ record, matches, target, children }) {
 const styles = StyleSheet.create({
   quiet: { gap: SPACE.hair, paddingHorizontal: SPACE.tiny },
   line: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.small },
-  // At the side, where no toast reaches.
-  action: { alignItems: 'flex-start' },
 });

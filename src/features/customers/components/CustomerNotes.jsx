@@ -5,48 +5,44 @@ import { Label } from '../../../components/LabelledValue';
 import { Notice } from '../../../components/Notice';
 import { TEXT } from '../../../constants/text';
 import { toRuns } from '../../../lib/runs';
-import { splitHistory } from '../../../notebook/visits';
-import { SPACE } from '../../../theme/metrics';
-import { themedStyles } from '../../../theme/themedStyles';
+import { formatDay } from '../../../notebook/dates';
+import { entriesOf, isFirstNote } from '../../../notebook/visits';
 import { MarkedText } from './MarkedText';
+import { VisitRow } from './VisitRow';
 
-const SCREENFUL = 14;
+const SCREENFUL = 11;
+
+/** These `spans` of a field as runs, or all of it. Created is shown as its day. */
+export function runsOf(record, field, spans = [{}], ranges = []) {
+  const text = field === 'createdAt' ? formatDay(record[field]) : record[field];
+  return spans.flatMap(({ start, end }) => toRuns(text, ranges, start, end));
+}
 
 /**
- * The Comment, then a row for each entry of the history. `markText(field, start,
- * end)` gives the props of each piece of text, and `opensAt` is the place in the
+ * The Comment, then a row for each entry of the history. `markText(field, spans)`
+ * gives the props of each piece of text, and `opensAt` is the place in the
  * history that the page scrolls to.
  */
 export const CustomerNotes = memo(function CustomerNotes({
   record,
-  markText = (field, ...span) => ({ runs: toRuns(record[field], [], ...span) }),
+  markText = (field, spans) => ({ runs: runsOf(record, field, spans) }),
   opensAt = 0,
+  onEditEntry,
 }) {
-  const styles = useStyles();
-  const entries = splitHistory(record.consultation).filter(
-    ({ date, words }) => date || words,
-  );
-  // The rows further down are drawn once the page is up.
+  const entries = entriesOf(record.consultation);
+  // The rows further down, and the buttons further up, wait until the page is up.
   const above = entries.filter(({ start }) => start < opensAt).length;
-  const count = useDeferredValue(Infinity, above + SCREENFUL);
+  const reach = useDeferredValue(Infinity, SCREENFUL);
 
-  const renderEntry = ({ start, date, wordsStart, words }) => (
-    <View key={start} role="listitem" testID="visit" style={styles.visit}>
-      {date !== '' && (
-        <MarkedText
-          selectable
-          variant="smallStrong"
-          tone="accent"
-          {...markText('consultation', start, start + date.length)}
-        />
-      )}
-      {words !== '' && (
-        <MarkedText
-          selectable
-          {...markText('consultation', wordsStart, wordsStart + words.length)}
-        />
-      )}
-    </View>
+  const renderEntry = (entry, index) => (
+    <VisitRow
+      key={entry.start}
+      entry={entry}
+      isFirstNote={isFirstNote(entry, entries)}
+      isFar={above - index > reach}
+      markText={markText}
+      onEdit={onEditEntry}
+    />
   );
 
   return (
@@ -59,18 +55,11 @@ export const CustomerNotes = memo(function CustomerNotes({
       {entries.length > 0 && (
         <Card gap="hair">
           <Label>{TEXT.fields.consultation}</Label>
-          <View role="list">{entries.slice(0, count).map(renderEntry)}</View>
+          <View role="list">
+            {entries.slice(0, above + reach).map(renderEntry)}
+          </View>
         </Card>
       )}
     </>
   );
 });
-
-const useStyles = themedStyles(palette => ({
-  visit: {
-    marginTop: SPACE.small,
-    paddingTop: SPACE.small,
-    borderTopWidth: 1,
-    borderTopColor: palette.hairline,
-  },
-}));

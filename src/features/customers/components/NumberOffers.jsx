@@ -14,7 +14,7 @@ export const NumberOffers = memo(function NumberOffers({
   const found = numbersToOffer(refused ?? phone, region).filter(
     number => number !== phone,
   );
-  const kept = refused && phone ? [phone] : [];
+  const kept = refused ? [phone] : [];
   return [...found, ...kept].map(number => (
     <Button
       key={number}

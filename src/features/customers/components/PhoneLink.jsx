@@ -9,14 +9,16 @@ import { showErrorToast } from '../../../components/ToastHost';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
 import { logFailure } from '../../../lib/log';
+import { EMAIL } from '../../../lib/patterns';
 import { useNotebook } from '../../../notebook/NotebookProvider';
+import { findNumbers } from '../../../notebook/phone/findNumbers';
 import { dialable, numberToCall } from '../../../notebook/phone/format';
 import { SPACE } from '../../../theme/metrics';
 import { themedStyles } from '../../../theme/themedStyles';
 import { MarkedText } from './MarkedText';
 
 /** A phone number that offers Call or Text. */
-export function PhoneLink({ phone, runs }) {
+export function PhoneLink({ phone, runs = [{ text: phone }], isCard }) {
   const styles = useStyles();
   const { region } = useNotebook();
   const [offered, setOffered] = useState(null);
@@ -35,7 +37,7 @@ export function PhoneLink({ phone, runs }) {
       <Touchable
         aria-label={phone}
         accessibilityHint={TEXT.detail.phoneHint}
-        style={styles.link}
+        style={isCard && styles.card}
         onPress={() => setOffered(numberToCall(phone, region))}
       >
         <Spread>
@@ -62,8 +64,17 @@ export function PhoneLink({ phone, runs }) {
   );
 }
 
+/** A link for each number in Other contact. */
+export function ContactLinks({ contact }) {
+  const { region } = useNotebook();
+  const found = findNumbers(contact.replace(EMAIL, ';'), region);
+  return [...new Set(found.map(({ text }) => text))].map(number => (
+    <PhoneLink key={number} phone={number} />
+  ));
+}
+
 const useStyles = themedStyles(palette => ({
-  link: {
+  card: {
     padding: SPACE.large,
     ...cardSurface(palette, 18),
   },

@@ -1,4 +1,4 @@
-import { useCallback, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { createId } from '../../../device/ids';
 import { FIELDS } from '../../../notebook/customer';
 import { useNotebook } from '../../../notebook/NotebookProvider';
@@ -25,7 +25,8 @@ export function useCustomerForm(params, { onFault }) {
   const [hasTriedSave, setHasTriedSave] = useState(false);
   const { fields } = form;
   const hasChanges = isChanged(form);
-  const session = useFormSession({ id, record, fields, hasChanges });
+  const typed = useMemo(() => ({ fields }), [fields]);
+  const session = useFormSession({ id, record, typed, hasChanges });
 
   const change = useCallback(
     (field, text) =>

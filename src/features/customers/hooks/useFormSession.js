@@ -8,30 +8,30 @@ import { useNotebook } from '../../../notebook/NotebookProvider';
 import { useDiscardGuard } from './useDiscardGuard';
 
 /**
- * Keeps what is typed in a form safe until it is saved or discarded: as a draft,
+ * Keeps what is `typed` in a form safe until it is saved or discarded: as a draft,
  * and behind a question. It `isLocked` from `save(write)` on, unless that fails.
  */
-export function useFormSession({ id, record, fields, day, hasChanges }) {
+export function useFormSession({ id, record, typed, hasChanges }) {
   const { drafts } = useNotebook();
   const runAlone = useOneAtATime();
-  const [firstFields] = useState(fields);
+  const [firstTyped] = useState(typed);
   const [isLocked, setIsLocked] = useState(false);
   const dropDraft = () => drafts.drop(id);
   const guard = useDiscardGuard({ isLocked, hasChanges, dropDraft });
-  const isUntouched = fields === firstFields;
+  const isUntouched = typed === firstTyped;
   const startedFrom = record?.updatedAt ?? null;
 
   useEffect(() => {
     if (!hasChanges) {
       drafts.drop(id);
     } else if (!isUntouched) {
-      drafts.keep({ id, fields, day, startedFrom });
+      drafts.keep({ id, ...typed, startedFrom });
     }
-  }, [drafts, id, fields, day, startedFrom, hasChanges, isUntouched]);
+  }, [drafts, id, typed, startedFrom, hasChanges, isUntouched]);
 
   useEffect(() => onLeaving(drafts.flush), [drafts]);
 
-  async function save(write) {
+  async function save(write, toast = TEXT.editor.saved) {
     setIsLocked(true);
     try {
       await write();
@@ -42,13 +42,13 @@ export function useFormSession({ id, record, fields, day, hasChanges }) {
     }
     dropDraft();
     guard.leave();
-    showToast(TEXT.editor.saved);
+    showToast(toast);
   }
 
   return {
     guard,
     isLocked,
     isReopened: hasChanges && isUntouched,
-    save: write => runAlone(() => save(write)),
+    save: (write, toast) => runAlone(() => save(write, toast)),
   };
 }

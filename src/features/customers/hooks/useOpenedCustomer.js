@@ -5,11 +5,20 @@ import {
   useNotebookValue,
 } from '../../../notebook/NotebookProvider';
 import { explainMatch, findMatches } from '../../../notebook/search/highlight';
+import { entriesMissingFrom, entriesOf } from '../../../notebook/visits';
+
+/** The first entry that is new in `after`, or else the one beside a removed one. */
+function changedEntry(before, after) {
+  const [added] = entriesMissingFrom(before, after);
+  const [removed] = entriesMissingFrom(after, before);
+  const isBeside = ({ start }) => start <= removed?.start;
+  return added ?? entriesOf(after).findLast(isBeside);
+}
 
 /**
  * What a customer's page shows: the `record`, the search's `matches` in it, and
  * the `target` to open at. That is the passage on the card, or after a save the
- * top of a changed history. The page closes once the customer is deleted.
+ * entry that changed. The page closes once the customer is deleted.
  */
 export function useOpenedCustomer(id) {
   const navigation = useNavigation();
@@ -30,10 +39,10 @@ export function useOpenedCustomer(id) {
 
   // Not while a form covers the page, which then cannot be measured.
   if (isFocused && current && current !== record) {
-    const isNoted = current.consultation !== record.consultation;
+    const entry = changedEntry(record.consultation, current.consultation);
     setShown({
       record: current,
-      target: isNoted ? { field: 'consultation', offset: 0 } : null,
+      target: entry && { field: 'consultation', offset: entry.start },
     });
   }
 

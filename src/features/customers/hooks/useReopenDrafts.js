@@ -8,7 +8,7 @@ export function useReopenDrafts(navigation, canChange) {
   useEffect(() => {
     // A note whose customer has gone is kept as a new customer.
     function reopen(draft) {
-      const isNote = draft.day && findRecord(draft.id);
+      const isNote = typeof draft.day === 'string' && findRecord(draft.id);
       const route = isNote ? ROUTES.note : ROUTES.editor;
       navigation.push(route, { id: draft.id, draft });
     }

@@ -1,19 +1,19 @@
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { BackDisc, Header, HeaderButton } from '../../../components/Header';
 import { reportFailure } from '../../../components/reportFailure';
 import { Screen, ScreenFooter } from '../../../components/Screen';
-import { showErrorToast, showToast } from '../../../components/ToastHost';
+import { showToast } from '../../../components/ToastHost';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
 import { toRuns } from '../../../lib/runs';
+import { FIELDS } from '../../../notebook/customer';
 import {
   useNotebook,
   useNotebookValue,
 } from '../../../notebook/NotebookProvider';
 import { isWritable } from '../../../notebook/store';
-import { roomForNote } from '../../../notebook/visits';
 import { CustomerDetails, fitsHeader } from '../components/CustomerDetails';
 import { Marks } from '../components/MarkedText';
 import { useOpenedCustomer } from '../hooks/useOpenedCustomer';
@@ -36,13 +36,11 @@ export function CustomerDetailScreen({ navigation, route }) {
     }
   }
 
-  function addNote() {
-    if (roomForNote(record.consultation) > 0) {
-      navigation.navigate(ROUTES.note, { id });
-    } else {
-      showErrorToast(TEXT.detail.noRoom, TEXT.detail.noRoomHint);
-    }
-  }
+  const editEntry = useCallback(
+    ({ start, text }) =>
+      navigation.navigate(ROUTES.note, { id, entry: { start, text } }),
+    [navigation, id],
+  );
 
   return (
     <Screen>
@@ -60,10 +58,11 @@ export function CustomerDetailScreen({ navigation, route }) {
         }
       />
       <CustomerDetails
-        key={record.updatedAt}
+        key={FIELDS.map(field => record[field]).join('\n')}
         record={record}
         matches={matches}
         target={target}
+        onEditEntry={canChange ? editEntry : null}
       >
         <Button
           kind="quietDanger"
@@ -77,7 +76,7 @@ export function CustomerDetailScreen({ navigation, route }) {
         <Button
           label={TEXT.detail.addNote}
           isDisabled={!canChange}
-          onPress={addNote}
+          onPress={() => navigation.navigate(ROUTES.note, { id })}
         />
       </ScreenFooter>
       {step === 'asking' && (

@@ -6,7 +6,7 @@ import { TEXT } from '../../../constants/text';
 import { FIELDS } from '../../../notebook/customer';
 import { formatDateTime } from '../../../notebook/dates';
 import { DuplicateHint } from '../components/DuplicateHint';
-import { EditorField } from '../components/EditorField';
+import { FormField } from '../components/FormField';
 import { FormScreen } from '../components/FormScreen';
 import { NumberOffers } from '../components/NumberOffers';
 import { useCustomerForm } from '../hooks/useCustomerForm';
@@ -42,7 +42,7 @@ export function CustomerEditorScreen({ route: { params } }) {
       <ScreenBody testID="form" {...focus.scrollProps}>
         <Card>
           {FIELDS.map(field => (
-            <EditorField
+            <FormField
               key={field}
               field={field}
               value={fields[field]}
@@ -55,7 +55,7 @@ export function CustomerEditorScreen({ route: { params } }) {
               onChange={form.change}
             >
               {field === 'phone' && underPhone}
-            </EditorField>
+            </FormField>
           ))}
           <LabelledValue
             label={TEXT.fields.createdAt}

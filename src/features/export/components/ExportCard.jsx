@@ -1,7 +1,6 @@
 import { useMemo } from 'react';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
-import { ShareActions } from '../../../components/ShareActions';
 import { Spread } from '../../../components/Stack';
 import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
@@ -10,7 +9,7 @@ import { Choice, Option } from './Choice';
 
 const WORDS = TEXT.export;
 
-/** What the file will hold, the choices, and the buttons. `job` is `useExportJob`'s. */
+/** What the file will hold, and the choices. `job` is `useExportJob`'s. */
 export function ExportCard({ job }) {
   const { plan, isBusy } = job;
   const { rows, total, search, offeredQuery } = plan;
@@ -23,9 +22,6 @@ export function ExportCard({ job }) {
     isDisabled: isBusy,
     onChoose: () => job.choose(changes),
   });
-  const caption = pages
-    ? WORDS.outcome(WORDS.sorts[plan.sortOrder])
-    : WORDS.nothing;
 
   return (
     <Card gap="medium">
@@ -57,7 +53,7 @@ export function ExportCard({ job }) {
         )}
       </Choice>
       <Choice label={WORDS.notes}>
-        {['full', 'short'].map(notes => (
+        {plan.forms.map(notes => (
           <Option
             key={notes}
             label={WORDS.forms[notes]}
@@ -65,15 +61,7 @@ export function ExportCard({ job }) {
           />
         ))}
       </Choice>
-      <StatusLine>
-        {job.status === 'building' ? WORDS.building(job.percent) : caption}
-      </StatusLine>
-      <ShareActions
-        label={WORDS.start}
-        isBusy={isBusy}
-        isDisabled={rows.length === 0}
-        onStart={job.start}
-      />
+      <StatusLine>{WORDS.outcome(WORDS.sorts[plan.sortOrder])}</StatusLine>
     </Card>
   );
 }

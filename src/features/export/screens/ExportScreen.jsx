@@ -2,7 +2,9 @@ import { useIsFocused } from '@react-navigation/native';
 import { Header } from '../../../components/Header';
 import { NotebookUnavailable } from '../../../components/NotebookUnavailable';
 import { Notice } from '../../../components/Notice';
-import { Screen, ScreenBody } from '../../../components/Screen';
+import { Screen, ScreenBody, ScreenFooter } from '../../../components/Screen';
+import { ShareActions } from '../../../components/ShareActions';
+import { StatusLine } from '../../../components/StatusLine';
 import { TEXT } from '../../../constants/text';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { ExportCard } from '../components/ExportCard';
@@ -19,6 +21,7 @@ export function ExportScreen() {
   // A damaged notebook offers what could be read, but never passes for empty.
   const { status, records } = state;
   const isReadable = status === 'ready' || records.length > 0;
+  const isEmpty = job.plan.rows.length === 0;
 
   return (
     <Screen>
@@ -36,6 +39,21 @@ export function ExportScreen() {
         )}
         <Notice {...TEXT.sharing.warning} />
       </ScreenBody>
+      {isReadable && (
+        <ScreenFooter isAboveTabs>
+          {isEmpty && <StatusLine>{TEXT.export.nothing}</StatusLine>}
+          {job.status === 'building' && (
+            <StatusLine>{TEXT.export.building(job.percent)}</StatusLine>
+          )}
+          <ShareActions
+            isSlim
+            label={TEXT.export.start}
+            isBusy={job.isBusy}
+            isDisabled={isEmpty}
+            onStart={job.start}
+          />
+        </ScreenFooter>
+      )}
     </Screen>
   );
 }

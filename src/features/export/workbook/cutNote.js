@@ -1,5 +1,5 @@
 import { truncate } from '../../../lib/characters';
-import { splitHistory } from '../../../notebook/visits';
+import { opensWithDate, splitHistory } from '../../../notebook/visits';
 import { wrap } from './wrapping';
 
 /** How many lines a piece may give up to end at a better place. */
@@ -33,13 +33,20 @@ function findCut(text, room, maxLines) {
   return truncate(text, latest).length || latest;
 }
 
+/** The text from `cut` on, trimmed. A date that starts no visit keeps a space before it. */
+function restOf(text, cut) {
+  const rest = text.slice(cut).trimStart();
+  const before = text[text.length - rest.length - 1] ?? '\n';
+  return before !== '\n' && opensWithDate(rest) ? ` ${rest}` : rest;
+}
+
 /** A note in pieces of up to `maxLines` lines of `room`. Only white space is lost. */
 export function cutNote(note, room, maxLines) {
   const pieces = [];
-  for (let rest = note.trim(); rest !== '';) {
+  for (let rest = restOf(note.trimEnd(), 0); rest !== '';) {
     const cut = findCut(rest, room, maxLines);
     pieces.push(rest.slice(0, cut).trimEnd());
-    rest = rest.slice(cut).trimStart();
+    rest = restOf(rest, cut);
   }
   return pieces;
 }

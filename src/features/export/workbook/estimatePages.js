@@ -23,25 +23,39 @@ function countPages(heights) {
   return pages + used / room;
 }
 
+const sumOf = numbers => numbers.reduce((sum, number) => sum + number, 0);
+
 /**
- * About how many pages the export's `rows` print on. Of a long list, an evenly
- * spaced sample is laid out and scaled up by its share of the text.
+ * About how many pages the export's `rows` print on. Of a long list, a record is
+ * laid out at each even step through the text, and stands for those about it.
+ * So a record that is longer than a step is never missed.
  */
 export function estimatePages({ rows, ...plan }) {
-  const lengthOf = ({ consultation, comment }) =>
-    FRAME_LENGTH +
-    Math.max(plan.notes === 'short' ? 0 : consultation.length, comment.length);
-  const lengthIn = records =>
-    records.reduce((sum, record) => sum + lengthOf(record), 0);
-  const length = lengthIn(rows);
-  const affordable = Math.floor((SAMPLE_LENGTH * rows.length) / length);
-  const count = Math.min(rows.length, MOST, Math.max(FEWEST, affordable));
-  const sample = Array.from(
-    { length: count },
-    (_, index) => rows[Math.floor(((index + 0.5) * rows.length) / count)],
+  const lengths = rows.map(
+    ({ consultation, comment }) =>
+      FRAME_LENGTH +
+      Math.max(
+        plan.notes === 'short' ? 0 : consultation.length,
+        comment.length,
+      ),
   );
-  const heights = sample
-    .flatMap(record => layOutRecord(record, 1, plan))
-    .map(row => row.height);
-  return Math.ceil((countPages(heights) * length) / lengthIn(sample));
+  const total = sumOf(lengths);
+  const sampledLength = sumOf(lengths.map(length => length * length)) / total;
+  const step =
+    total / Math.min(MOST, Math.max(FEWEST, SAMPLE_LENGTH / sampledLength));
+
+  const heights = [];
+  let covered = 0;
+  let untilNext = step / 2;
+  lengths.forEach((length, index) => {
+    untilNext -= length < step ? length : step;
+    if (untilNext <= 0) {
+      untilNext += step;
+      const own = layOutRecord(rows[index], 1, plan).map(row => row.height);
+      const copies = Math.max(1, Math.round(step / length));
+      heights.push(...Array(copies).fill(own).flat());
+      covered += copies * length;
+    }
+  });
+  return Math.ceil((countPages(heights) * total) / covered);
 }

@@ -34,7 +34,7 @@ export function pageHeader({
       search && words.found(query, search.hasClose),
       words.share(count, total),
       TEXT.export.sorts[sortOrder],
-      notes === 'short' && words.shortened,
+      words.forms[notes],
       isDamaged && words.missing,
     ]
       .filter(Boolean)

@@ -3,6 +3,7 @@ import { cleanLine, cleanText, dateValue } from './cellValues';
 import { COLUMNS, LOOKS } from './columns';
 import { cutNote } from './cutNote';
 import { BOLD_WIDENING, leadingOf, widthOf } from './fontMetrics';
+import { matchingVisitsOf } from './matchingVisits';
 import { shortNoteOf } from './shortNote';
 import { wrap } from './wrapping';
 
@@ -66,12 +67,20 @@ function measurePieces(note, box) {
 
 const NO_NOTE = measure('', BOXES.comment);
 
+/** What Consultation holds, for the export's choice of `notes`. */
+function historyOf(record, { notes = 'full', search }) {
+  if (notes === 'full') {
+    return record.consultation;
+  }
+  return (
+    (notes === 'matching' && matchingVisitsOf(record, search.marks)) ||
+    shortNoteOf(record, search?.marks, BOXES.consultation.room)
+  );
+}
+
 /** A record's consultation and comment, as a pair of cells for each of its rows. */
-function measureNotes(record, { notes, search }) {
-  const history =
-    notes === 'short'
-      ? shortNoteOf(record, search?.marks, BOXES.consultation.room)
-      : record.consultation;
+function measureNotes(record, plan) {
+  const history = historyOf(record, plan);
   const consultation = measure(cleanText(history), BOXES.consultation);
   const comment = measure(cleanText(record.comment), BOXES.comment);
   if (consultation.isComplete && comment.isComplete) {
@@ -100,7 +109,7 @@ function kindOf(texts, index, rowCount) {
 /**
  * The rows of one record. Each has a `kind`, a `height`, and `cells` with a
  * `value` and a `look`. A record too tall for one row continues in others that
- * repeat its first five cells. The export's `plan` may ask for short notes.
+ * repeat its first five cells. The export's `plan` may ask for less of the history.
  */
 export function layOutRecord(record, number, plan = {}) {
   const figures = [

@@ -16,10 +16,11 @@ const INPUT_PROPS = {
   contact: { ...ONE_LINE, autoCapitalize: 'none' },
   consultation: { multiline: true },
   comment: { multiline: true },
+  date: { ...ONE_LINE, keyboardType: 'numbers-and-punctuation' },
 };
 
-/** One field of the editor. A keystroke draws only its own. */
-export const EditorField = memo(function EditorField({
+/** One field of the editor or the note form. A keystroke draws only its own. */
+export const FormField = memo(function FormField({
   field,
   focus,
   onChange,
@@ -28,6 +29,12 @@ export const EditorField = memo(function EditorField({
 }) {
   const { multiline } = INPUT_PROPS[field];
   const focusNext = () => focus.moveTo(FIELDS[FIELDS.indexOf(field) + 1]);
+
+  // The owner may have scrolled away from the field to read.
+  function changeText(text) {
+    onChange(field, text);
+    focus.follow(field);
+  }
 
   return (
     <Stack
@@ -39,7 +46,7 @@ export const EditorField = memo(function EditorField({
         label={TEXT.fields[field]}
         placeholder={TEXT.editor.placeholders[field]}
         limit={FIELD_LIMITS[field]}
-        onChangeText={text => onChange(field, text)}
+        onChangeText={changeText}
         onFocus={() => focus.follow(field)}
         onSubmitEditing={multiline ? undefined : focusNext}
         {...INPUT_PROPS[field]}
