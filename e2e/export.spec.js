@@ -92,7 +92,7 @@ const VISITS = seededCustomers(400, { hasVisits: true });
 for (const [name, form, records, query = ''] of [
   ['Full notes', 'Full notes', VISITS],
   ['Short notes', 'Short notes', VISITS],
-  ['Matching visits', 'Matching visits', VISITS, '2026-0'],
+  ['Matching visits', 'Matching visits', VISITS, '2025년'],
   ['three regulars in 1,000', 'Full notes', withThreeRegulars(1000)],
 ]) {
   test(`the estimate for ${name} is within 15% or a page of the print`, async ({

@@ -9,9 +9,12 @@ const draftFor = query =>
   draftFromQuery(createSearcher('KR').search(records, query), 'KR');
 
 test.each([
-  ...cases.addFromSearch.map(({ query, ...fields }) => [query, fields]),
+  ...cases.addFromSearch.map(({ query, name, phone, contact }) => [
+    query,
+    { name, phone, contact },
+  ]),
   ['이수지', { name: '이수지' }],
-  ['302호  최하늘', { name: '최하늘' }],
+  ['302호  최하늘', { name: '302호 최하늘' }],
   ['최하늘01077771111', { name: '최하늘', phone: '010-7777-1111' }],
   ['최하늘 (010-7777-1111)', { name: '최하늘', phone: '010-7777-1111' }],
   ['최하늘 ０１０‑7777‑1111', { name: '최하늘', phone: '010-7777-1111' }],
@@ -31,7 +34,12 @@ test.each([
   ],
   ['+44 20 7946 01 23 45 67', { phone: '+44 20 7946 01 23' }],
   ['최하늘 사장님 010ㅡ7777ㅡ1111', { name: '최하늘', phone: '010-7777-1111' }],
-  ['최하늘 주차', { name: '최하늘' }],
+  ['최하늘 주차', { name: '최하늘 주차' }],
+  ['Sarah Jones', { name: 'Sarah Jones' }],
+  ['이름:최하늘', { name: '최하늘' }],
+  ['최하늘손님', { name: '최하늘' }],
+  ['하나 씨', { name: '하나 씨' }],
+  ['Kim 사장님', { name: 'Kim 사장님' }],
   ['최하늘 0712', { name: '최하늘' }],
   ['최하늘 10:00', { name: '최하늘' }],
   ['최하늘 50,000', { name: '최하늘' }],
@@ -61,7 +69,7 @@ test.each([
   '2027-03-04',
   '10/3',
   '()',
-  'Ammonia',
+  'GS25 302호',
   '1234567890123456789012',
 ])('%j starts a blank form', query => {
   expect(draftFor(query)).toEqual({});

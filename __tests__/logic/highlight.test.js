@@ -87,6 +87,15 @@ describe('a card', () => {
     expect(card({ consultation }, '상담').note).toBe('첫 [상담]');
   });
 
+  test('marks a month’s visit whatever its spelling, and a first visit’s Created', () => {
+    const consultation = '2026-12-30 펌\n2026. 3. 5 커트';
+    const fields = { consultation, createdAt: '2026-03-01T17:00:00Z' };
+    expect(card(fields, '2026년 3월')).toMatchObject({
+      note: '[2026. 3. 5] 커트',
+      created: '[2026-03-01] 12:00',
+    });
+  });
+
   test('shows a match in another field in place of the first line', () => {
     expect(card(cases.customers[1], '주차').note).toBe('[주차] 필요');
     expect(card(cases.customers[8], '+8225550199').note).toBe(

@@ -5,6 +5,8 @@ import { FIELDS } from '../../src/notebook/customer';
 import { findByNumber } from '../../src/notebook/duplicates';
 import { toColumns } from '../../src/notebook/search/columns';
 import { toEntry } from '../../src/notebook/search/entry';
+import { findMatches } from '../../src/notebook/search/highlight';
+import { findsEveryWord } from '../../src/notebook/search/result';
 import { createSearcher } from '../../src/notebook/search/search';
 import cases from '../fixtures/cases.json';
 import { validCustomer } from '../support/arbitraries';
@@ -54,10 +56,120 @@ test.each([
   ['2026-12-19T13:59:59+09:00', '2026.12.18', 'notes'],
   ['2026-12-19T13:59:59+09:00', '2026년 12월 18일', 'notes'],
   ['2026-12-19T14:00:00+09:00', '2026-12-18', 'none'],
-  ['2026-12-18T12:00:00Z', '2026-12', 'none'],
+  ['2026-12-18T12:00:00Z', '2026-12', 'notes'],
+  ['2027-01-01T04:59:59Z', '2026년', 'notes'],
+  ['2027-01-01T04:59:59Z', '2027', 'none'],
   ['2026-03-02T12:00:00Z', '2026-02-30', 'none'],
 ])('in New York, one created at %s, by %s: %s', (createdAt, query, group) => {
   expect(groupOf({ createdAt }, query)).toBe(group);
+});
+
+test.each([
+  ...cases.search
+    .filter(each => 'saysNoMatch' in each)
+    .map(each => [each.query, !each.saysNoMatch]),
+  ['박서연 두피', true],
+  ['두피 박서연 사장님', true],
+  ['사장님 두피 서연씨', true],
+  ['오세훈 010-7777-8888', true],
+  ['두피 010-5555-0142', true],
+  ['김민지0177', true],
+  ['120000', true],
+  ['잇', false],
+  ['박서연 두ㅍ', false],
+  ['010-8765-4321', false],
+])('somebody has every word of %s: %s', (query, isFound) => {
+  const result = createSearcher('KR').search(
+    cases.customers.map(customer),
+    query,
+  );
+  expect(listed(result).length).toBeGreaterThan(0);
+  expect(findsEveryWord(result)).toBe(isFound);
+});
+
+describe('dates', () => {
+  const createdAt = '2020-06-15T12:00:00Z';
+
+  test.each([
+    ['2026년 12월 예정', '2026.12', 'notes'],
+    ['2026.12 예정', '2026년 12월', 'notes'],
+    ['2026년에 이사', '2026-', 'notes'],
+    ['행사 2026.12.01-2026.12.05', '2026년 12월 1일', 'notes'],
+    ['행사 2026.12.01-2026.12.05', '2026년 12월 5일', 'notes'],
+    ['2026-10-05 펌', '2026년 1월', 'none'],
+    ['2026-10-05 펌', '2026.1', 'none'],
+    ['2026-10-05 펌', '2026-1', 'notes'],
+    ['2026-01-15 펌', '2026년 1월 1일', 'none'],
+    ['2026년 3회 방문', '2026-03', 'none'],
+    ['010-2026-1234', '2026년', 'none'],
+    ['2026-03-15 펌', '20260315', 'close'],
+    ['2026년 3월 15일 펌', '2026 3 15', 'close'],
+    ['2026-03-15 펌', '펌 2026.3.15', 'close'],
+    ['2026-03-15 펌', '20260', 'none'],
+    ['2026-03-15 010-2026-0315', '20260', 'close'],
+    ['010-2012-03-15', '01020120315', 'notes'],
+  ])('a note of %s, by %s: %s', (consultation, query, group) => {
+    expect(groupOf({ consultation, createdAt }, query)).toBe(group);
+  });
+
+  test.each([
+    '2026ㄴ',
+    '2026녀',
+    '2026년 0',
+    '2026년 3ㅇ',
+    '2026년 3워',
+    '2026년 3월 5이',
+    '2026.3.',
+    '2026-03-0',
+  ])('a visit stays listed at %s, on the way to its date', query =>
+    expect(groupOf({ consultation: '2026/3/5 펌', createdAt }, query)).toBe(
+      'notes',
+    ),
+  );
+
+  test('any spelling of a day, month or year finds just the dates within it', () => {
+    const anyDay = fc.tuple(
+      fc.constantFrom(2025, 2026),
+      fc.constantFrom(1, 2, 10, 11, 12),
+      fc.constantFrom(1, 2, 10, 12, 21),
+    );
+    const spelling = fc.constantFrom(
+      parts => parts.map(part => String(part).padStart(2, '0')).join('-'),
+      parts => parts.join('.'),
+      parts => parts.join('/'),
+      parts => `${parts.join('. ')}.`,
+      parts => parts.map((part, at) => part + '년월일'[at]).join(' '),
+    );
+    const length = fc.integer({ min: 1, max: 3 });
+    fc.assert(
+      fc.property(
+        anyDay,
+        spelling,
+        anyDay,
+        spelling,
+        length,
+        (day, write, asked, type, count) => {
+          const query = type(asked.slice(0, count));
+          const consultation = `${write(day)} 펌`;
+          const isWithin =
+            day.slice(0, count).join() === asked.slice(0, count).join();
+          const created = new Date(
+            day[0],
+            day[1] - 1,
+            day[2],
+            23,
+          ).toISOString();
+          expect(groupOf({ createdAt: created }, query)).toBe(
+            isWithin ? 'notes' : 'none',
+          );
+          expect(groupOf({ consultation, createdAt }, query)).toBe(
+            isWithin || consultation.includes(query) ? 'notes' : 'none',
+          );
+        },
+      ),
+      { numRuns: 1000 },
+    );
+  });
 });
 
 test('a blank query is no search', () => {
@@ -145,7 +257,7 @@ describe('notes', () => {
     ['her car, mentioned', 'Carmen', 'none'],
     ['5,000원', '5000', 'close'],
     ['120000', '120,000', 'close'],
-    ['2027-01-06', '2027.01.06', 'close'],
+    ['2027-01-06', '2027.01.06', 'notes'],
     ['2027-01-06', '20270106', 'close'],
     ['계좌 110-123-456789', '110123456789', 'notes'],
     ['뿌리 염색', '뿌리여', 'close'],
@@ -188,7 +300,7 @@ describe('numbers', () => {
     ['07700 900456', '+44 7700 9004', 'name'],
     ['011 15-2345-6789', '+54 9 11 2345 6789', 'name'],
     ['+82 10 7777 8888', '+', 'name'],
-    ['010-1234-5678', '홍 010 1234 5678', 'close'],
+    ['010-1234-5678', '홍 010 1234 5678', 'name'],
     ['010-1234-5678', '5678 홍', 'close'],
     ['010-1234-5678', '홍 0', 'close'],
     ['010-1234-5678', '홍 010', 'close'],
@@ -241,9 +353,12 @@ describe('numbers', () => {
     ['010-9999-0000 / 010-1234-5678', 'name'],
     ['tel:01012345678', 'close'],
     ['휴대폰 번호 : +82 10 1234 5678', 'close'],
-    ['김민지(010-1234-5678)', 'close'],
-    ['김민지/010-1234-5678', 'close'],
-    ['김민지010-1234-5678', 'close'],
+    ['김민지(010-1234-5678)', 'name'],
+    ['김민지/010-1234-5678', 'name'],
+    ['김민지010-1234-5678', 'name'],
+    ['김민지 고객님 +82 10 1234 5678', 'name'],
+    ['010-1234-5678 김민지님', 'name'],
+    ['김민수 010-1234-5678', 'close'],
     ['010-1234-5678/5679', 'close'],
     ['ann1234567@example.com', 'none'],
   ])('a number with more to it, %s: %s', (query, group) => {
@@ -296,6 +411,7 @@ describe('properties', () => {
   const PIECES = [
     ...'aB é가각닭ㄱㅅㅏ-.+(,ßΣж１😀\n',
     ...['010', '12', '5678', '82', 'per', '  '],
+    ...['2026', '2026-03-15', '년', '월', '님'],
   ];
   const text = fc
     .array(fc.constantFrom(...PIECES), { maxLength: 8 })
@@ -454,41 +570,27 @@ describe('properties', () => {
   });
 });
 
-test('Korean and English notes need no call that Android makes in Java', () => {
-  const records = seededCustomers(200).map(record =>
-    Object.freeze({ ...record, name: '김민지 VIP 李' }),
-  );
-  const normalize = jest.spyOn(String.prototype, 'normalize');
-  const lowerCase = jest.spyOn(String.prototype, 'toLowerCase');
-  const { groups } = createSearcher('KR').search(records, '민지 vip');
-  const normalised = normalize.mock.calls.length;
-  const lowered = lowerCase.mock.contexts.join('');
-  jest.restoreAllMocks();
-  expect(groups.name).toHaveLength(200);
-  expect(normalised).toBe(0);
-  expect(lowered).toMatch(/^[ -~]+$/);
-});
-
-test('once prepared, a search folds only the query and a new record', async () => {
+test('a prepared search finds a record that is saved later, and not its old words', async () => {
   const { prepare, search } = createSearcher('KR');
-  const records = seededCustomers(200);
-  await prepare(records);
-  const saved = [customer({ name: 'New' }), ...records];
-  const lowerCase = jest.spyOn(String.prototype, 'toLowerCase');
-  search(saved, 'Perm');
-  const lowered = lowerCase.mock.contexts.map(String);
-  jest.restoreAllMocks();
-  expect(lowered).toEqual(['Perm', 'New']);
+  const [first, ...others] = [
+    customer({ comment: 'Old' }),
+    ...seededCustomers(200),
+  ];
+  await prepare([first, ...others]);
+  const saved = [{ ...first, comment: 'New' }, ...others];
+  expect(search(saved, 'new').groups.notes).toEqual([saved[0]]);
+  expect(listed(search(saved, 'old'))).toEqual([]);
 });
 
-test('once released, no folded text is kept, and the search finds the same', async () => {
+test('once released, a search finds the same, and an earlier one still marks its matches', async () => {
   const { prepare, release, search } = createSearcher('KR');
   const records = [customer({ name: 'Kim' })];
   await prepare(records);
   const { marks } = search(records, 'kim');
-  const entry = marks.entryOf(records[0]);
   release();
-  expect(marks.entryOf(records[0])).not.toBe(entry);
-  expect(marks.entryOf(records[0])).toEqual(entry);
+  expect(findMatches(records[0], marks).name).toContainEqual({
+    start: 0,
+    end: 3,
+  });
   expect(search(records, 'kim').groups.name).toEqual(records);
 });

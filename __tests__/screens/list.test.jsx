@@ -130,6 +130,36 @@ test('a near miss is not passed off as the caller', async () => {
   expect(field('Name')).toHaveDisplayValue('이수지');
 });
 
+test.each(cases.search.filter(each => 'saysNoMatch' in each))(
+  '$query says that no records match: $saysNoMatch',
+  async ({ query, saysNoMatch }) => {
+    await launchWithCases();
+    await searchFor(query, '1 close match');
+    expect(screen.queryByText(/^No records match/) !== null).toBe(saysNoMatch);
+  },
+);
+
+test('a caller who was just added is found by the same search', async () => {
+  const query = '윤다솜 010-9999-1234';
+  await launchWithCases();
+  await searchFor(query, '0 of 13');
+  await press('Add as a new customer');
+  expect(field('Name').props.selection).toEqual({ start: 0, end: 3 });
+  await save();
+  await searchFor(query, '1 of 14');
+  expect(screen.queryByText(/^No records match/)).toBeNull();
+});
+
+test('a month marks a visit on the page, and First seen', async () => {
+  const consultation = '2026-12-30 펌\n2026.3.5 커트\n\n첫 상담';
+  await launch([customer({ consultation, createdAt: '2026-03-01T17:00:00Z' })]);
+  await searchFor('2026년 3월', '1 of 1');
+  await fireEvent.press(cards()[0]);
+  expect(
+    screen.getAllByTestId('match').map(match => match.children[0]),
+  ).toEqual(['2026.3.5', '2026-03-01', '2026-03-01']);
+});
+
 test('a whole date marks a visit, or the card’s own date', async () => {
   await launch(cases.secondNotebook.customers.map(customer));
   await searchFor('2026-12-18', '2 of 3');

@@ -4,8 +4,8 @@ import { useKeyboardOverlap } from '../device/keyboard';
 import { GUTTER, SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
-/** A page that stays clear of the status bar and the keyboard. */
-export function Screen({ children }) {
+/** A page that stays clear of the status bar and of the keyboard if it `hasKeyboard`. */
+export function Screen({ hasKeyboard, children }) {
   const styles = useStyles();
   const { top, left, right } = useSafeAreaInsets();
   const { overlap, onLayout } = useKeyboardOverlap();
@@ -13,7 +13,7 @@ export function Screen({ children }) {
     marginTop: top,
     marginLeft: left,
     marginRight: right,
-    marginBottom: overlap,
+    marginBottom: hasKeyboard ? overlap : 0,
   };
   return (
     <View testID="screen" style={styles.page} onLayout={onLayout}>

@@ -41,3 +41,11 @@ export function useKeyboardOverlap() {
 
 export const useIsKeyboardUp = () =>
   useSyncExternalStore(subscribe, () => keyboardTop !== Infinity);
+
+/** Android's Back hides the keyboard and keeps the focus, and `focus()` then does nothing. */
+export function raiseKeyboard(input) {
+  if (keyboardTop === Infinity) {
+    input.blur();
+  }
+  input.focus();
+}

@@ -24,3 +24,5 @@ function subscribe(listener) {
 
 export const useIsKeyboardUp = () =>
   useSyncExternalStore(subscribe, () => isUp);
+
+export const raiseKeyboard = input => input.focus();

@@ -2,19 +2,18 @@ import { View, useWindowDimensions } from 'react-native';
 import { CappedText } from '../components/AppText';
 import { Touchable } from '../components/Touchable';
 import { TEXT } from '../constants/text';
-import { useIsKeyboardUp } from '../device/keyboard';
 import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
 // The screen width that three labels need at the standard text size.
 const LABELS_WIDTH = 260;
 
-export function TabBar({ state, navigation, insets }) {
+export function TabBar({ state, descriptors, navigation, insets }) {
   const styles = useStyles();
   // Labels follow the system's text size for as long as they fit whole.
   const maxScale = useWindowDimensions().width / LABELS_WIDTH;
 
-  if (useIsKeyboardUp()) {
+  if (descriptors[state.routes[state.index].key].options.isTabBarHidden) {
     return null;
   }
 

@@ -4,6 +4,7 @@ const TITLES =
 /** What follows a name in Korean address: 김민지님, 김민지 사장님, 민지 씨. */
 export const HONORIFIC = `(?:(?:${TITLES})?님|씨)`;
 
+const ONLY_AN_HONORIFIC = new RegExp(`^${HONORIFIC}$`);
 const ENDINGS = [HONORIFIC, '[님씨]'].map(
   ending => new RegExp(`^(.{2,}?) ?${ending}$`),
 );
@@ -13,4 +14,4 @@ export const namesAddressedBy = text => [
   ...new Set(ENDINGS.flatMap(ending => ending.exec(text)?.[1].trim() ?? [])),
 ];
 
-export const withoutHonorific = text => namesAddressedBy(text)[0] ?? text;
+export const isHonorific = word => ONLY_AN_HONORIFIC.test(word);

@@ -1,7 +1,7 @@
 import { truncate } from '../../lib/characters';
 import { EMAIL } from '../../lib/patterns';
 import { FIELD_LIMITS } from '../../notebook/customer';
-import { withoutHonorific } from '../../notebook/honorifics';
+import { namesAddressedBy } from '../../notebook/honorifics';
 import { findNumbers, withoutNumbers } from '../../notebook/phone/findNumbers';
 import { toFieldForm } from '../../notebook/phone/format';
 import { cleanPhone } from '../../notebook/phone/phone';
@@ -14,19 +14,28 @@ const UNFINISHED =
 const EMPTY_BRACKETS = /[(<[][\s,/]*[)>\]]/g;
 const LOOSE_ENDS = /^[\s,;/|-]+|[\s,;/|(-]+$/g;
 
-// Or a letter that is not yet part of a syllable.
-const DIGIT_OR_COLON = /[\d:ㄱ-ㅣ\u318d\u119e\u11a2]/;
+const LABEL = /(?<!\S)[^\s\d:]+:/g;
 
-function toName(text, isWordInNotes) {
+// Letters that are not yet part of a syllable.
+const INITIALS = /[ㄱ-ㅣ\u318d\u119e\u11a2]/;
+
+// With fewer, the 님 of 박순님 may be the name's own last syllable.
+const WHOLE_KOREAN_NAME = /^[가-힣]{3,}$/;
+
+function toName(text) {
   const words = text
     .replace(EMPTY_BRACKETS, ' ')
+    .replace(LABEL, ' ')
     .split(' ')
-    .filter(word => word && !DIGIT_OR_COLON.test(word));
-  const name = withoutHonorific(words.join(' ').replace(LOOSE_ENDS, ''))
-    .split(' ')
-    .filter(word => !isWordInNotes(word))
-    .join(' ');
-  return /\p{L}/u.test(name) ? truncate(name, FIELD_LIMITS.name) : '';
+    .filter(word => /\p{L}/u.test(word) && !INITIALS.test(word));
+  if (words.every(word => /\d/.test(word))) {
+    return '';
+  }
+  const name = words.join(' ').replace(LOOSE_ENDS, '');
+  const bare = namesAddressedBy(name).find(each =>
+    WHOLE_KOREAN_NAME.test(each),
+  );
+  return truncate(bare ?? name, FIELD_LIMITS.name);
 }
 
 /** As many whole details as Other contact holds. */
@@ -51,7 +60,7 @@ export function draftFromQuery(result, region) {
   const numbers = whole.length > 0 ? whole : (text.match(UNFINISHED) ?? []);
   const [phone, ...others] = numbers.map(number => toFieldForm(number, region));
   const fields = {
-    name: toName(withoutNumbers(text, numbers), result.isWordInNotes),
+    name: toName(withoutNumbers(text, numbers)),
     phone,
     contact: toContact([...(query.match(EMAIL) ?? []), ...others]),
   };

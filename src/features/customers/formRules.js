@@ -26,14 +26,17 @@ function cursorAfterTyping(initial, fields) {
   return { [field]: cursorAt(fields[field].length - tail) };
 }
 
-/** The form for a `record` or a `prefill`, with any kept `draft` typed in. */
+/**
+ * The form for a `record` or a `prefill`, with any kept `draft` typed in. A
+ * prefilled name is selected, so that typing replaces it.
+ */
 export function startForm({ record, draft, prefill }) {
   const initial = mapFields(field => (record ?? prefill)?.[field] ?? '');
   const fields = draft?.fields ?? initial;
   const cursors =
     record || draft
       ? cursorAfterTyping(initial, fields)
-      : { name: cursorAt(initial.name.length) };
+      : { name: { start: 0, end: initial.name.length } };
   return { initial, fields, notices: {}, cursors };
 }
 

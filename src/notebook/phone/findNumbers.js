@@ -4,10 +4,11 @@ import {
   PADDED_DAY,
   PADDED_MONTH,
   YEAR,
+  standingAlone,
 } from '../dateGrammar';
 import {
   FEWEST_DIGITS,
-  SEPARATORS,
+  PHONE_SEPARATORS,
   cleanPhone,
   digitsOf,
   parseNumber,
@@ -22,19 +23,21 @@ const MOST_FOUND = 30;
 // The library would take many of these for numbers.
 const AREA_CODE = '(?:^|[^-./:\\d])\\d{1,4}[)/ ]+';
 const DATE_TIME_OR_AMOUNT = new RegExp(
-  `(?<![\\d+]|\\d[-.])(?:${[
-    DATE_IN_FIGURES,
-    `${YEAR}(?<!${AREA_CODE}\\d{4})${PADDED_MONTH}${PADDED_DAY}`,
-    `${DAY}[-./]${DAY}[-./]${YEAR}`,
-    `(?<!\\d/)\\d\\d?[./]${DAY}(?:[./]\\d\\d?)?(?![./]\\d)`,
-    '\\d\\d?:\\d\\d',
-    '(?<=\\d{3} )\\d\\d?(?= ?[ap]m|[가-힣])',
-    '\\d{1,3}(?:,\\d{3})+',
-  ].join('|')})(?!\\d|-\\d)`,
+  standingAlone(
+    [
+      DATE_IN_FIGURES,
+      `${YEAR}(?<!${AREA_CODE}\\d{4})${PADDED_MONTH}${PADDED_DAY}`,
+      `${DAY}[-./]${DAY}[-./]${YEAR}`,
+      `(?<!\\d/)\\d\\d?[./]${DAY}(?:[./]\\d\\d?)?(?![./]\\d)`,
+      '\\d\\d?:\\d\\d',
+      '(?<=\\d{3} )\\d\\d?(?= ?[ap]m|[가-힣])',
+      '\\d{1,3}(?:,\\d{3})+',
+    ].join('|'),
+  ),
   'g',
 );
 const STRETCH = new RegExp(
-  `(?:\\((?=\\+?\\d{1,5}\\)))?(?:\\+(?:[( ](?!0))?)?\\d(?:[${SEPARATORS}]{0,3}\\d){6,}`,
+  `(?:\\((?=\\+?\\d{1,5}\\)))?(?:\\+(?:[( ](?!0))?)?\\d(?:[${PHONE_SEPARATORS}]{0,3}\\d){6,}`,
   'g',
 );
 
@@ -49,7 +52,9 @@ const BORDER = new RegExp(
 
 const NEXT_NUMBER = new RegExp(`^ +0${IN_ROW}{8}`);
 
-const SHAPE = new RegExp(`^[${SEPARATORS}+]*\\d[${SEPARATORS}+\\d]*$`);
+const SHAPE = new RegExp(
+  `^[${PHONE_SEPARATORS}+]*\\d[${PHONE_SEPARATORS}+\\d]*$`,
+);
 
 const withoutDates = text =>
   text.replace(DATE_TIME_OR_AMOUNT, other => '#'.repeat(other.length));

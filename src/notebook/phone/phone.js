@@ -11,7 +11,7 @@ export const PHONE_LENGTH = 20;
 export const FEWEST_DIGITS = 7;
 
 /** What may stand between a number's digits, fit for a character class. */
-export const SEPARATORS = '-.()/·_ㅡ ';
+export const PHONE_SEPARATORS = '-.()/·_ㅡ ';
 
 /**
  * Undoes what copying does to a number, and the vowel ㅡ typed for a dash. Nothing
@@ -31,7 +31,8 @@ export const signedDigits = phone =>
   (hasPlus(phone) ? '+' : '') + digitsOf(phone);
 
 /** The pattern for these digits in a row, however a phone number parts them. */
-export const spacedDigits = digits => [...digits].join(`[${SEPARATORS}+]*`);
+export const spacedDigits = digits =>
+  [...digits].join(`[${PHONE_SEPARATORS}+]*`);
 
 export const knownRegion = region =>
   region && isSupportedCountry(region) ? region : undefined;

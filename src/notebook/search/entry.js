@@ -1,4 +1,5 @@
 import { digitsOf } from '../phone/phone';
+import { datesIn, figuresIn } from './dates';
 import { fold } from './fold';
 import { openersOf } from './hangul';
 
@@ -6,16 +7,16 @@ import { openersOf } from './hangul';
 export const NOTE_FIELDS = ['consultation', 'contact', 'comment'];
 
 // What people put between words or digits, or leave out.
-const SEPARATORS = [...'- .,/:_\'"()·~ㅡ'];
+const WORD_SEPARATORS = [...'- .,/:_\'"()·~ㅡ'];
 
-export const SEPARATOR = `[${SEPARATORS.join('')}]`;
+export const SEPARATOR = `[${WORD_SEPARATORS.join('')}]`;
 
 // One by one, since on Hermes a pattern takes twice as long.
 export function withoutSeparators(text) {
   let rest = text;
-  for (let index = 0; index < SEPARATORS.length; index++) {
-    if (rest.indexOf(SEPARATORS[index]) >= 0) {
-      rest = rest.replaceAll(SEPARATORS[index], '');
+  for (let index = 0; index < WORD_SEPARATORS.length; index++) {
+    if (rest.indexOf(WORD_SEPARATORS[index]) >= 0) {
+      rest = rest.replaceAll(WORD_SEPARATORS[index], '');
     }
   }
   return rest;
@@ -25,10 +26,11 @@ export function withoutSeparators(text) {
  * A record as it is searched. `text` is its name and notes, a line each: folded
  * text has no line breaks, so no match spans two fields. `tight` is that
  * without separators, so it has a word however the word is spaced.
- * `openers` says how its Korean words begin.
+ * `openers` says how its Korean words begin, and `dates` and `figures` part its
+ * digits (see dates.js).
  */
 export function toEntry(record) {
-  const { phone, createdAt } = record;
+  const { phone } = record;
   const name = fold(record.name);
   const fields = [name].concat(NOTE_FIELDS.map(field => fold(record[field])));
   const text = fields.join('\n');
@@ -36,5 +38,6 @@ export function toEntry(record) {
   const tight = withoutSeparators(words.join(''));
   const openers = openersOf(words.concat(fields));
   const digits = digitsOf(phone);
-  return { name, phone, digits, text, tight, openers, createdAt };
+  const [dates, figures] = [datesIn(text, record.createdAt), figuresIn(text)];
+  return { name, phone, digits, text, tight, openers, dates, figures };
 }

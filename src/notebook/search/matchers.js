@@ -5,7 +5,8 @@ import { withoutSeparators } from './entry';
  * A term is one thing to look for, as a list of matchers: any one will do. An
  * entry matches if its text in the matcher's `column` has the `needle`, a string
  * or a global pattern, and it passes `confirm(entry)` where there is one.
- * `rangesIn(folded, field)` gives each `{ start, end }` to highlight.
+ * `rangesIn(folded, field)` gives each `{ start, end }` to highlight. One that
+ * `isGuess` finds what the owner may have meant, and not what they typed.
  */
 
 export function isMatch(entry, { column, needle, confirm }) {
@@ -17,6 +18,9 @@ export function isMatch(entry, { column, needle, confirm }) {
 
 export const hasTerm = (entry, term) =>
   term.some(matcher => isMatch(entry, matcher));
+
+export const asGuess = term =>
+  term.map(matcher => ({ ...matcher, isGuess: true }));
 
 /** Whether an entry's 'name', 'phone' or 'text' (see entry.js) holds the field. */
 export const holds = (scope, field) =>
@@ -39,7 +43,8 @@ export function textMatcher(text) {
   const needle = withoutSeparators(text);
   const isCertain = text.length === 1 && needle === text;
   return {
-    column: 'tight',
+    // No date has five digits in a row.
+    column: /^\d{5,}$/.test(text) ? 'figures' : 'tight',
     needle,
     confirm: isCertain ? null : entry => entry.text.indexOf(text) >= 0,
     rangesIn: rangesInScope('text', escapeRegExp(text)),

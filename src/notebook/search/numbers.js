@@ -1,9 +1,9 @@
 import { memoize } from '../../lib/memoize';
 import { rangesOf } from '../../lib/patterns';
 import { findNumbers } from '../phone/findNumbers';
-import { SEPARATORS, digitsOf, spacedDigits } from '../phone/phone';
+import { PHONE_SEPARATORS, digitsOf, spacedDigits } from '../phone/phone';
 import { isSameNumber, openingOf, tailOf } from '../phone/sameNumber';
-import { holds } from './matchers';
+import { asGuess, holds } from './matchers';
 
 // Fewer have no other form, so the library is not asked about them.
 const FEWEST_TO_READ = 3;
@@ -11,7 +11,7 @@ const FEWEST_TO_READ = 3;
 const FEWEST_IN_NOTES = 5;
 
 // What numbers, dates, times and amounts are written with.
-const FIGURES = new RegExp(`[(+\\d][${SEPARATORS}\\d+,:]{6,}`, 'g');
+const FIGURES = new RegExp(`[(+\\d][${PHONE_SEPARATORS}\\d+,:]{6,}`, 'g');
 
 const shifted = (ranges, by) =>
   ranges.map(({ start, end }) => ({ start: start + by, end: end + by }));
@@ -42,7 +42,7 @@ const amidWords = (scope, region) => (digits, accepts, marked) => {
       ),
   );
   return {
-    column: 'tight',
+    column: 'figures',
     needle: digits,
     confirm: entry =>
       entry[scope]
@@ -80,8 +80,10 @@ export function numberMatchers(number, region) {
     notes.push(inText(tail, isSame, '.+'));
     same.push(owner, ...notes);
     close.push(
-      phoneMatcher(tail, lacksPrefix, '.+'),
-      inText(tail, lacksPrefix, '.+'),
+      ...asGuess([
+        phoneMatcher(tail, lacksPrefix, '.+'),
+        inText(tail, lacksPrefix, '.+'),
+      ]),
     );
   }
   if (opening) {

@@ -6,14 +6,13 @@ import { fold } from './fold';
 import { createScanner } from './groups';
 import { lastResort, readQuery } from './query';
 import { findsNobody } from './result';
-import { noteWordMatcher } from './spelling';
 
 // Short enough that a keystroke never waits noticeably.
 const PREPARE_SLICE_MS = 12;
 const PREPARE_STEP = 20;
 
 // Between them they join every column and load the phone library.
-const REHEARSALS = ['가', 'ㄲ', '+999'];
+const REHEARSALS = ['가', 'ㄲ', '+999', '1900', '99999'];
 
 /**
  * Searches lists of records that never change, folding each record only once.
@@ -35,12 +34,6 @@ export function createSearcher(region) {
   }
   release();
 
-  // Apart from `search`, so that a result does not keep the columns alive.
-  const wordFinder = records => word =>
-    createScanner(records, kept.columnsOf(records)).hasMatch(
-      noteWordMatcher(fold(word)),
-    );
-
   /**
    * Null for a blank query. Each of the `groups` keeps the order given, and
    * `marks` is for the functions that highlight.
@@ -58,7 +51,6 @@ export function createSearcher(region) {
       query: query.trim(),
       groups: toGroups(rules),
       marks: { rules, entryOf },
-      isWordInNotes: wordFinder(records),
     });
     const result = resultOf(readQuery(text, region, hasMatch));
     return findsNobody(result) ? resultOf(lastResort(text)) : result;

@@ -1,4 +1,5 @@
 import { escapeRegExp } from '../../lib/patterns';
+import { looseDateTerm } from './dates';
 import { SEPARATOR, withoutSeparators } from './entry';
 import {
   asInitial,
@@ -8,9 +9,9 @@ import {
   withSingleConsonants,
 } from './hangul';
 import {
+  asGuess,
   fieldMatcher,
   nameMatcher,
-  noteMatcher,
   spellingMatcher,
   textMatcher,
 } from './matchers';
@@ -129,8 +130,12 @@ export function looseTerm(text, next) {
   const endAt = depth => (next ? GAP + next : endOf(tight.slice(-1), depth));
   // Only a match that crossed no gap is as deep in its word as it is long.
   const [inText, inName] = [endAt(tight.length), endAt(NAME_DEPTH)];
+  const matcher = spellingMatcher(source + inText, text);
+  if (!next && /^\d+$/.test(tight)) {
+    return [{ ...matcher, column: 'figures' }, ...looseDateTerm(text)];
+  }
   return [
-    spellingMatcher(source + inText, text),
+    matcher,
     ...(inName === inText
       ? []
       : [spellingMatcher(source + inName, text, 'name')]),
@@ -142,13 +147,6 @@ export const wordTerm = text =>
   /^(?:[가-힣]{2}|.)$/.test(text)
     ? [asTypedMatcher(text)]
     : [asTypedMatcher(text), ...looseTerm(text)];
-
-/** A word that stands in a note. Particles follow a Korean one with no space. */
-export function noteWordMatcher(word) {
-  const letter = `${LETTER}|[가-힣]`;
-  const whole = `(?<!${letter})${escapeRegExp(word)}(?!${letter})`;
-  return noteMatcher(/^[가-힣]{2,}$/.test(word) ? word : whole, word);
-}
 
 /** In notes, the half-typed `text` read as a `stem` and then the pattern `next`. */
 function completedTerm(text, stem, next) {
@@ -178,10 +176,10 @@ export function halfTypedTerm(text, isInNotes) {
   const inNotes = isInNotes(text)
     ? []
     : readings.filter(([stem]) => !/[ㄱ-ㅎ]$/.test(stem));
-  return [
+  return asGuess([
     nameMatcher(inName, /^.(?=.*[가-힣])/.exec(text)?.[0]),
     ...inNotes.flatMap(reading => completedTerm(text, ...reading)),
-  ];
+  ]);
 }
 
 // On ten keys a syllable passes through other letters, and dots, on its way.

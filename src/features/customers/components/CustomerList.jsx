@@ -1,6 +1,6 @@
 import { useScrollToTop } from '@react-navigation/native';
 import { useCallback, useEffect, useMemo, useRef } from 'react';
-import { FlatList, Keyboard, StyleSheet, View } from 'react-native';
+import { FlatList, StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { TEXT } from '../../../constants/text';
 import {
@@ -19,7 +19,7 @@ import { CustomerCard } from './CustomerCard';
 const keyOf = (_, index) => String(index);
 
 /** The virtualised cards. They return to their top for a new search or sort. */
-export function CustomerList({ header, onOpen }) {
+export function CustomerList({ header, onOpen, ...props }) {
   const { getState } = useNotebook();
   const records = useNotebookValue(state => state.records);
   const result = useNotebookValue(state => state.result);
@@ -103,11 +103,10 @@ export function CustomerList({ header, onOpen }) {
       ListHeaderComponent={<View onLayout={measureHeader}>{header}</View>}
       initialNumToRender={7}
       maxToRenderPerBatch={8}
-      // Not keyboardDismissMode: in a browser that fires on our own scrolls too.
-      onScrollBeginDrag={Keyboard.dismiss}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
       {...scrollProps}
+      {...props}
     />
   );
 }

@@ -24,7 +24,7 @@ export function FormScreen({
   useEffect(hideToast, []);
 
   return (
-    <Screen>
+    <Screen hasKeyboard>
       <Header
         title={title}
         left={

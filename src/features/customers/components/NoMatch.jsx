@@ -1,18 +1,23 @@
+import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { TEXT } from '../../../constants/text';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
-import { countMatches, findsNobody } from '../../../notebook/search/result';
+import { findsEveryWord, findsNobody } from '../../../notebook/search/result';
 import { ADD_BUTTON_SIZE, SPACE } from '../../../theme/metrics';
+import { useTextScale } from '../../../theme/textScale';
 
-/** Says that a search has no match: in one slim row, if close ones follow. */
+// Of "No records match". With less room beside them, the offer goes below.
+const WORDS_WIDTH = 116;
+
+/** Says that nobody has all the words: in one slim row, if close matches follow. */
 export function NoMatch({ canAdd, onAdd, onClear }) {
-  const result = useNotebookValue(({ result: found }) =>
-    found && countMatches(found) === 0 ? found : null,
-  );
-  if (!result) {
+  const result = useNotebookValue(state => state.result);
+  const isFound = useMemo(() => !result || findsEveryWord(result), [result]);
+  const flexBasis = WORDS_WIDTH * useTextScale();
+  if (isFound) {
     return null;
   }
   const words = TEXT.list.noMatch(result.query);
@@ -36,7 +41,7 @@ export function NoMatch({ canAdd, onAdd, onClear }) {
     </Card>
   ) : (
     <Card gap="hair" style={styles.row}>
-      <AppText variant="small" style={styles.words}>
+      <AppText variant="small" style={[styles.words, { flexBasis }]}>
         {words}
       </AppText>
       <View style={styles.offer}>{addButton('quiet')}</View>
@@ -60,7 +65,6 @@ const styles = StyleSheet.create({
   },
   words: {
     flexGrow: 1,
-    flexBasis: 80,
     marginLeft: SPACE.medium,
     marginVertical: SPACE.tiny,
   },

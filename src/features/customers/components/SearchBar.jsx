@@ -11,6 +11,7 @@ import { cardSurface } from '../../../components/Card';
 import { Input } from '../../../components/TextField';
 import { Touchable } from '../../../components/Touchable';
 import { TEXT } from '../../../constants/text';
+import { raiseKeyboard } from '../../../device/keyboard';
 import { selectAll } from '../../../device/selectAll';
 import {
   useNotebook,
@@ -30,7 +31,7 @@ const TOUCH_ONLY = { 'aria-hidden': true, accessible: false, tabIndex: -1 };
  * Keeps keystrokes to itself, and sets the query when typing pauses. Its ref
  * has `settle()` to do so at once, and `clear()`.
  */
-export function SearchBar({ ref, children }) {
+export function SearchBar({ ref, onFocus, children }) {
   const styles = useStyles();
   const { setQuery, prepareSearch } = useNotebook();
   const query = useNotebookValue(state => state.query);
@@ -61,6 +62,7 @@ export function SearchBar({ ref, children }) {
   // A save or a new sort leaves work that can be done before the first key.
   function startSearch() {
     setHasFocus(true);
+    onFocus();
     selectAll(input.current, text);
     prepareSearch();
   }
@@ -86,7 +88,7 @@ export function SearchBar({ ref, children }) {
   function clearSearch() {
     setTyped(null);
     setQuery('');
-    input.current.focus();
+    raiseKeyboard(input.current);
   }
 
   useImperativeHandle(ref, () => ({

@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { raiseKeyboard } from '../../../device/keyboard';
 import { SPACE } from '../../../theme/metrics';
 import { useTextScale } from '../../../theme/textScale';
 import { typeAt } from '../../../theme/type';
@@ -63,7 +64,7 @@ function createFormFocus(onHeight) {
     },
     follow,
     moveTo(field) {
-      inputs[field].focus();
+      raiseKeyboard(inputs[field]);
       follow(field);
     },
   };

@@ -5,7 +5,6 @@ import { NotebookUnavailable } from '../../../components/NotebookUnavailable';
 import { Screen, ScreenBody } from '../../../components/Screen';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
-import { useIsKeyboardUp } from '../../../device/keyboard';
 import {
   useNotebook,
   useNotebookValue,
@@ -22,6 +21,7 @@ import { StorageNotice } from '../components/StorageNotice';
 import { Welcome } from '../components/Welcome';
 import { draftFromQuery } from '../draftFromQuery';
 import { useReopenDrafts } from '../hooks/useReopenDrafts';
+import { useTypingLayout } from '../hooks/useTypingLayout';
 
 export function CustomerListScreen({ navigation }) {
   const { getState, region } = useNotebook();
@@ -31,8 +31,7 @@ export function CustomerListScreen({ navigation }) {
     state => isWritable(state) && state.records.length === 0 && !state.result,
   );
   const canChange = isWritable({ status });
-  // The title, the chips and the tab bar then give their room to the results.
-  const isTyping = useIsKeyboardUp();
+  const { isTyping, claimKeyboard, dragProps } = useTypingLayout();
   const searchBar = useRef(null);
 
   useReopenDrafts(navigation, canChange);
@@ -66,9 +65,11 @@ export function CustomerListScreen({ navigation }) {
   }
 
   return (
-    <Screen>
+    <Screen hasKeyboard={isTyping}>
       {isTyping ? <View style={styles.gap} /> : header}
-      <SearchBar ref={searchBar}>{isTyping && count}</SearchBar>
+      <SearchBar ref={searchBar} onFocus={claimKeyboard}>
+        {isTyping && count}
+      </SearchBar>
       <CustomerList
         header={
           <>
@@ -90,6 +91,7 @@ export function CustomerListScreen({ navigation }) {
           </>
         }
         onOpen={openCustomer}
+        {...dragProps}
       />
       {canChange && <AddButton onPress={addCustomer} />}
     </Screen>

@@ -3,7 +3,7 @@ import { formatDateTime } from '../../../notebook/dates';
 /* eslint-disable no-control-regex */
 const NEEDS_CLEANING =
   /[\0-\t\x0b-\x1f\x7f-\x9f\u2028\u2029\ud800-\udfff\ufffe\uffff]/;
-const SEPARATORS = /[\t\v\f\x1c-\x1f\x85]/g;
+const CONTROL_SPACES = /[\t\v\f\x1c-\x1f\x85]/g;
 const UNWRITABLE = /[\0-\x08\x0e-\x1b\x7f-\x9f\ufffe\uffff]/g;
 /* eslint-enable no-control-regex */
 const SURROGATES = /[\ud800-\udbff][\udc00-\udfff]|[\ud800-\udfff]/g;
@@ -19,7 +19,7 @@ export function cleanText(text) {
   return text
     .replace(SURROGATES, found => (found.length === 2 ? found : '\ufffd'))
     .replace(/\r\n?|[\u2028\u2029]/g, '\n')
-    .replace(SEPARATORS, ' ')
+    .replace(CONTROL_SPACES, ' ')
     .replace(UNWRITABLE, '');
 }
 
