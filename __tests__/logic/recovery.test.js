@@ -135,7 +135,7 @@ describe('a notebook with customers missing', () => {
 
   test.each([
     ['carrying on', notebook => notebook.carryOn()],
-    ['a merge', notebook => notebook.merge(() => [customer()])],
+    ['a merge', notebook => notebook.merge(() => ({ changes: [customer()] }))],
     ['Replace all', notebook => notebook.replaceAll([customer()])],
   ])(
     'is writable after %s, and its garbled value is removed',

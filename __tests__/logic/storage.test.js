@@ -254,9 +254,7 @@ test('an edit made with the clock set back survives a merge of an older backup',
   const { notebook } = await phoneWith([backedUp]);
   jest.useFakeTimers({ now: new Date('2020-01-01'), advanceTimers: true });
   await add(notebook, { ...backedUp, comment: 'Edited' });
-  await notebook.merge(
-    async current => (await planMerge(current, [backedUp])).changes,
-  );
+  await notebook.merge(current => planMerge(current, [backedUp]));
   expect(recordsOf(notebook)).toMatchObject([
     { comment: 'Edited', updatedAt: '2027-01-05T05:00:00.001-05:00' },
   ]);
@@ -265,14 +263,14 @@ test('an edit made with the clock set back survives a merge of an older backup',
 test('a save or a merge may fill a backup, but not overflow one', async () => {
   const records = Array.from({ length: LIMIT_RECORDS - 2 }, () => customer());
   const { storage, notebook } = await phoneWith(records);
-  await notebook.merge(() => [customer()]);
+  await notebook.merge(() => ({ changes: [customer()] }));
   await add(notebook);
   storage.writes.length = 0;
   const refusal = { advice: expect.stringContaining('50000 records') };
   await expect(add(notebook)).rejects.toMatchObject(refusal);
-  await expect(notebook.merge(() => [customer()])).rejects.toMatchObject(
-    refusal,
-  );
+  await expect(
+    notebook.merge(() => ({ changes: [customer()] })),
+  ).rejects.toMatchObject(refusal);
   expect(storage.writes).toEqual([]);
   await add(notebook, { ...records[0], comment: 'Still editable' });
   expect(notebook.getState().records).toHaveLength(LIMIT_RECORDS);

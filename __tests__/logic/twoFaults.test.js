@@ -202,7 +202,9 @@ test.each([
       canOverwrite: false,
     });
     await expect(notebook.carryOn()).rejects.toThrow();
-    await expect(notebook.merge(() => [customer()])).rejects.toThrow();
+    await expect(
+      notebook.merge(() => ({ changes: [customer()] })),
+    ).rejects.toThrow();
     expect(await storedRecords(phone.storage)).toEqual(records);
   },
 );

@@ -21,8 +21,9 @@ export const choose = name =>
   fireEvent.press(screen.getByRole('radio', { name }));
 export const openTab = name =>
   fireEvent.press(screen.getByRole('tab', { name }));
-export const confirm = () =>
-  fireEvent.press(screen.getByTestId('dialog-confirm'));
+// A restore compares the records before it asks.
+export const confirm = async () =>
+  fireEvent.press(await eventually(() => screen.getByTestId('dialog-confirm')));
 export const decline = () =>
   fireEvent.press(screen.getByTestId('dialog-cancel'));
 export const cards = () => screen.queryAllByTestId('customer-card');

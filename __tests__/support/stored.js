@@ -52,7 +52,7 @@ const pick = (notebook, at) => {
 export const anyChange = fc.oneof(
   fc.nat(60).map(count => {
     const added = longNotes(count);
-    return notebook => notebook.merge(() => added);
+    return notebook => notebook.merge(() => ({ changes: added }));
   }),
   fc.nat().map(at => {
     const newcomer = customer();

@@ -5,14 +5,16 @@ import { Button } from './Button';
 import { Message } from './Message';
 import { Overlay } from './Overlay';
 
-/** A question with two answers, shown for as long as it is rendered. */
+/** A question with two answers, or a destructive `other` too, shown for as long as it is rendered. */
 export function Dialog({
   title,
   detail,
   confirmLabel,
   confirmKind = 'danger',
+  otherLabel,
   cancelLabel = TEXT.cancel,
   onConfirm,
+  onOther,
   onCancel,
 }) {
   return (
@@ -31,6 +33,9 @@ export function Dialog({
           label={confirmLabel}
           onPress={onConfirm}
         />
+        {otherLabel && (
+          <Button kind="danger" label={otherLabel} onPress={onOther} />
+        )}
         <Button
           testID="dialog-cancel"
           kind="plain"

@@ -1,17 +1,23 @@
 import { View, useWindowDimensions } from 'react-native';
 import { CappedText } from '../components/AppText';
+import { describedBy } from '../components/describedBy';
 import { Touchable } from '../components/Touchable';
+import { ROUTES } from '../constants/routes';
 import { TEXT } from '../constants/text';
+import { useOverdueCount } from '../hooks/useOverdueCount';
 import { SPACE } from '../theme/metrics';
 import { themedStyles } from '../theme/themedStyles';
 
 // The screen width that three labels need at the standard text size.
 const LABELS_WIDTH = 260;
 
+const DOT_ID = 'backup-due';
+
 export function TabBar({ state, descriptors, navigation, insets }) {
   const styles = useStyles();
   // Labels follow the system's text size for as long as they fit whole.
   const maxScale = useWindowDimensions().width / LABELS_WIDTH;
+  const isBackupDue = useOverdueCount() > 0;
 
   if (descriptors[state.routes[state.index].key].options.isTabBarHidden) {
     return null;
@@ -37,10 +43,13 @@ export function TabBar({ state, descriptors, navigation, insets }) {
     >
       {state.routes.map((route, index) => {
         const isActive = index === state.index;
+        const hasDot = isBackupDue && route.name === ROUTES.backup;
         return (
           <Touchable
             key={route.key}
             role="tab"
+            aria-label={TEXT.tabs[route.name]}
+            {...(hasDot && describedBy([DOT_ID], [TEXT.backup.due]))}
             aria-selected={isActive}
             style={[styles.tab, isActive && styles.active]}
             onPress={() => openTab(route)}
@@ -54,6 +63,15 @@ export function TabBar({ state, descriptors, navigation, insets }) {
             >
               {TEXT.tabs[route.name]}
             </CappedText>
+            {hasDot && (
+              <View
+                id={DOT_ID}
+                testID={DOT_ID}
+                role="img"
+                aria-label={TEXT.backup.due}
+                style={styles.dot}
+              />
+            )}
           </Touchable>
         );
       })}
@@ -72,5 +90,14 @@ const useStyles = themedStyles(palette => ({
     boxShadow: `0 -4px 16px ${palette.shadow}`,
   },
   tab: { flex: 1, borderRadius: 16 },
+  dot: {
+    position: 'absolute',
+    top: SPACE.tiny,
+    right: SPACE.medium,
+    width: 10,
+    height: 10,
+    borderRadius: 5,
+    backgroundColor: palette.warning,
+  },
   active: { backgroundColor: palette.wash },
 }));

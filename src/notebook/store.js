@@ -105,12 +105,14 @@ export function createNotebook(device) {
       : records.slice(0, index).concat(records.slice(index + 1));
   }
 
+  const stampSecond = second =>
+    stampCustomer(device.createId(), {}, second, new Date());
+
   async function saveCustomer(id, fields, opened, seconds = []) {
     const previous = findRecord(id);
-    const now = new Date();
     const saved = [
-      stampCustomer(id, fields, previous ?? opened, now),
-      ...seconds.map(each => stampCustomer(device.createId(), {}, each, now)),
+      stampCustomer(id, fields, previous ?? opened, new Date()),
+      ...seconds.map(stampSecond),
     ];
     if (saved.some(record => findRecordFault(record))) {
       throw new Error('The record breaks a rule');
@@ -160,7 +162,8 @@ export function createNotebook(device) {
   async function merge(choose) {
     const isDamaged = !isWritable(state);
     const current = isDamaged ? await repository.readAgain() : state.records;
-    const chosen = await choose(current);
+    const { changes, seconds = [] } = await choose(current);
+    const chosen = changes.concat(seconds.map(stampSecond));
     const ids = new Set(chosen.map(({ id }) => id));
     const records = current.filter(({ id }) => !ids.has(id)).concat(chosen);
     if (chosen.length > 0) {
@@ -213,11 +216,11 @@ export function createNotebook(device) {
     changeSettings: queued(isOpen, changeSettings),
     replaceAll: queued(isOpen, replaceAll),
     /**
-     * `choose` gets the current records, and gives those to add or to put in
-     * place of the same id.
+     * `choose` gets the current records, and gives the `changes` to add or to
+     * put in place of the same id, and any second records as `seconds`.
      */
     merge: queued(isOpen, merge),
     /** Accepts a damaged notebook as it was read. */
-    carryOn: queued(isOpen, () => merge(() => [])),
+    carryOn: queued(isOpen, () => merge(() => ({ changes: [] }))),
   };
 }

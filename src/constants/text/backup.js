@@ -10,6 +10,8 @@ const damaged = detail => ({
   detail: `${detail} Nothing was changed. Try another copy.`,
 });
 
+const customersHave = count => counted(count, 'customer has', 'customers have');
+
 const firstFew = names =>
   names.slice(0, 3).join(', ') +
   (names.length > 3 ? ` and ${names.length - 3} more` : '');
@@ -18,6 +20,9 @@ export const BACKUP_TEXT = {
   backup: {
     last: 'Last backup',
     never: 'Never',
+    due: 'A backup is due',
+    changedSince: count => `${customersHave(count)} changed since`,
+    neverKept: count => `${customersHave(count)} no backup`,
     notice: {
       title: 'Back up before uninstalling or changing phones',
       detail:
@@ -105,22 +110,33 @@ export const BACKUP_TEXT = {
     replace: 'Replace all',
     effects: {
       merge:
-        'Adds new customers and keeps the later copy of the rest, with this phone’s visits. Any you deleted since the backup come back.',
+        'Adds new customers and keeps the later copy of the rest. Any you deleted since the backup come back.',
       replace:
         'Removes every customer on this phone and leaves only the backup’s.',
     },
-    askMerge: (addedCount, lines) => ({
+    askMerge: (lines, warnings) => ({
       title: 'Merge this backup?',
-      detail: [`${counted(addedCount, 'new customer')} will be added`, ...lines]
-        .map(line => `${line}.`)
-        .join('\n'),
+      detail: [`${lines.join('.\n')}.`, ...warnings.filter(Boolean)].join(
+        '\n\n',
+      ),
       confirmLabel: 'Merge backup',
     }),
+    willAdd: count => `${counted(count, 'new customer')} will be added`,
     willUpdate: (count, names) =>
       `${customers(count)} on this phone will be updated: ${firstFew(names)}`,
-    willCarry: () => 'Visits noted on this phone are kept',
+    leftovers: (count, examples) =>
+      [
+        `${customersHave(count)} words that the later copy lacks:`,
+        ...examples,
+        '\nThese may be corrections, or notes made on another phone. Keep both puts them in a second record.',
+      ].join('\n'),
+    leftoverAnswers: {
+      confirmLabel: 'Keep both',
+      otherLabel: 'Keep the later',
+    },
+    fromMerge: 'from merge',
     willLose: (count, names) =>
-      `${count} ${count === 1 ? 'was' : 'were'} added or changed on this phone and ${count === 1 ? 'is' : 'are'} not in the backup: ${firstFew(names)}.`,
+      `${customersHave(count)} words that the backup lacks: ${firstFew(names)}.`,
     askFill: count => ({
       title: `Restore ${records(count)}?`,
       detail: 'This phone has no customers yet, so nothing is removed.',
@@ -142,8 +158,8 @@ export const BACKUP_TEXT = {
     restored: (count, skipped) => `Restored ${count}, skipped ${skipped}`,
     identical: count => `${count} already up to date on this phone`,
     newerHere: count => `${count} newer on this phone, and kept`,
-    tooLong: (_, names) =>
-      `Too long to merge, so this phone’s copy is kept: ${firstFew(names)}`,
+    keptBoth: count =>
+      `${counted(count, 'second record')} added. Search for “from merge”`,
     restoreFailed: 'Restore failed, nothing was changed',
   },
 };

@@ -1,5 +1,8 @@
 import { customers, records } from './counts';
 
+const GARBLED_GOES =
+  'Whatever is garbled is removed for good, and its customers stay missing';
+
 export const STORAGE_TEXT = {
   storage: {
     opening: 'Opening your customers',
@@ -19,10 +22,10 @@ export const STORAGE_TEXT = {
       count === 0 ? 'Carry on without them' : 'Carry on with these',
     askCarryOn: count => ({
       title: `Carry on with ${customers(count)}?`,
-      detail:
-        'Whatever is garbled is removed for good, and its customers stay missing. If you have a backup, you can merge it later.',
+      detail: `${GARBLED_GOES}. If you have a backup, you can merge it later.`,
       confirmLabel: 'Carry on',
     }),
+    garbledGoes: `${GARBLED_GOES} unless this backup has them.`,
     carryOnFailed: 'Could not carry on',
 
     recovered: {

@@ -2,15 +2,15 @@ import { TEXT } from '../../constants/text';
 import { truncate } from '../../lib/characters';
 import { FIELD_LIMITS } from '../../notebook/customer';
 
-const FIRST_FEW = 3;
-const LONGEST_NAME = 40;
+export const FIRST_FEW = 3;
+const LONGEST_LINE = 40;
 
 const WORDS = TEXT.backup;
 
-// A skipped record's name can be any length, and so can an unknown key.
-function shorten(text) {
+/** The start of a text of any length, on one line. */
+export function shorten(text) {
   const line = text.slice(0, 200).replace(/\s+/g, ' ').trim();
-  return line.length > LONGEST_NAME ? `${truncate(line, LONGEST_NAME)}…` : line;
+  return line.length > LONGEST_LINE ? `${truncate(line, LONGEST_LINE)}…` : line;
 }
 
 const describeFault = ({ key, rule }) =>

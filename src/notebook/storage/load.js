@@ -1,7 +1,7 @@
 import { memoize } from '../../lib/memoize';
 import { latestCopies } from '../copies';
 import { recordsIn } from './parts';
-import { readCustomers } from './readCustomers';
+import { readStoredCustomers } from './readStoredCustomers';
 import { repairRecord } from './repair';
 import { CUSTOMERS_KEY, isPartKey, listKeys } from './values';
 
@@ -27,7 +27,7 @@ function createReader({ storage, spare }, values) {
   async function read(store, key) {
     const isIt = value => value.store === store && value.key === key;
     if (!values.some(isIt)) {
-      values.push(await readCustomers(store, key));
+      values.push(await readStoredCustomers(store, key));
     }
     return values.find(isIt);
   }

@@ -51,7 +51,7 @@ function readManifest(zip, entries) {
   return manifest;
 }
 
-async function readCustomers(items) {
+async function checkListedCustomers(items) {
   const pace = createPacer();
   const valid = [];
   const invalid = [];
@@ -85,9 +85,10 @@ export async function readBackup(zip, onProgress) {
   if (!entry) {
     throw refusal('noCustomers');
   }
-  const { valid, invalid, unknownKeys, listedCount } = await readCustomers(
-    parseList(decode(readEntry(zip, entry, onProgress), 'badCustomers')),
-  );
+  const { valid, invalid, unknownKeys, listedCount } =
+    await checkListedCustomers(
+      parseList(decode(readEntry(zip, entry, onProgress), 'badCustomers')),
+    );
 
   // Reversed, so that a tie goes to the copy further down.
   const latest = latestCopies([...valid].reverse());

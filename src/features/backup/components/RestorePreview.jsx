@@ -70,6 +70,7 @@ export function RestorePreview({ restore }) {
         <Dialog
           {...job.questions[0]}
           onConfirm={restore.confirm}
+          onOther={restore.keepLater}
           onCancel={restore.decline}
         />
       )}

@@ -8,7 +8,7 @@ import { logFailure, logFailureOf } from '../../../lib/log';
 import { letScreenDraw } from '../../../lib/pacing';
 import { LIMIT_BYTES, tooLarge } from '../../../notebook/capacity';
 import { useNotebook } from '../../../notebook/NotebookProvider';
-import { planMerge } from '../archive/merge';
+import { mergeBackup } from '../archive/merge';
 import { readBackup } from '../archive/readBackup';
 import { describeResult, questionsBefore } from '../describeRestore';
 
@@ -65,14 +65,12 @@ export function useRestoreJob({ onRestored }) {
 
   async function compare(mode) {
     const { backup } = job;
-    const { incoming } = backup;
     setJob({ status: 'validated', backup, mode });
-    const plan = await planMerge(getState().records, incoming);
-    const questions = questionsBefore(mode, incoming.length, plan, getState());
+    const questions = await questionsBefore(mode, backup.incoming, getState());
     setJob({ status: 'validated', backup, mode, questions });
   }
 
-  async function apply() {
+  async function apply(shouldKeepBoth) {
     const { backup, mode } = job;
     setJob({ status: 'applying', backup, mode });
     try {
@@ -82,8 +80,8 @@ export function useRestoreJob({ onRestored }) {
         await replaceAll(backup.incoming);
       } else {
         await merge(async current => {
-          plan = await planMerge(current, backup.incoming);
-          return plan.changes;
+          plan = await mergeBackup(current, backup.incoming, shouldKeepBoth);
+          return plan;
         });
       }
       showToast(...describeResult(backup, plan));
@@ -100,7 +98,8 @@ export function useRestoreJob({ onRestored }) {
     if (questions.length > 0) {
       setJob({ ...job, questions });
     } else {
-      runAlone(apply);
+      // Also for leftovers that come to light only now, and were not asked about.
+      runAlone(() => apply(true));
     }
   }
 
@@ -115,6 +114,7 @@ export function useRestoreJob({ onRestored }) {
     pickBackup: () => runAlone(pick),
     chooseMode: mode => runAlone(() => compare(mode)),
     confirm,
+    keepLater: () => runAlone(() => apply(false)),
     decline: () => setJob({ status: 'validated', backup: job.backup }),
     cancelRestore: () => setJob(IDLE),
     dismissFault,

@@ -1,10 +1,8 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useEffect, useEffectEvent, useRef } from 'react';
-import { AppText } from '../../../components/AppText';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { Header } from '../../../components/Header';
-import { LabelledValue } from '../../../components/LabelledValue';
 import { Message } from '../../../components/Message';
 import { NotebookUnavailable } from '../../../components/NotebookUnavailable';
 import { Notice } from '../../../components/Notice';
@@ -15,10 +13,10 @@ import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
 import { needsSaveToFiles } from '../../../device/shareSheet';
 import { useDamageReport } from '../../../hooks/useDamageReport';
-import { formatDateTime } from '../../../notebook/dates';
 import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { isOpen } from '../../../notebook/store';
 import { KeptQuestion } from '../components/KeptQuestion';
+import { LastBackup } from '../components/LastBackup';
 import { RestorePreview } from '../components/RestorePreview';
 import { useCreateBackup } from '../hooks/useCreateBackup';
 import { useRestoreJob } from '../hooks/useRestoreJob';
@@ -36,7 +34,6 @@ function captionOf(status, hasRecords, percent) {
 
 export function BackupScreen({ navigation, route }) {
   const status = useNotebookValue(state => state.status);
-  const lastBackupAt = useNotebookValue(state => state.settings.lastBackupAt);
   const hasRecords = useNotebookValue(state => state.records.length > 0);
   const damage = useDamageReport();
   const creation = useCreateBackup();
@@ -78,18 +75,7 @@ export function BackupScreen({ navigation, route }) {
       {damage && <Message isAlert {...damage} />}
       {job.fault && <Message isAlert {...job.fault} />}
       <Card>
-        {hasRecords && !lastBackupAt ? (
-          <Notice title={TEXT.backup.last}>
-            <AppText variant="title">{TEXT.backup.never}</AppText>
-          </Notice>
-        ) : (
-          <LabelledValue
-            label={TEXT.backup.last}
-            value={
-              lastBackupAt ? formatDateTime(lastBackupAt) : TEXT.backup.never
-            }
-          />
-        )}
+        <LastBackup hasRecords={hasRecords} />
         {creation.isUnconfirmed && (
           <KeptQuestion onYes={creation.confirmKept} onNo={creation.denyKept} />
         )}

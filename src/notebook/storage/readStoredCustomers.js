@@ -24,7 +24,7 @@ const isRecord = item =>
  * - `isComplete`: it is an array that has lost no customer.
  * - `list`: the `parts` and `unread` keys that it names instead, or null.
  */
-export async function readCustomers(store, key) {
+export async function readStoredCustomers(store, key) {
   const read = await readValue(store, key);
   const isPart = key !== CUSTOMERS_KEY;
   const value = parse(read.json);

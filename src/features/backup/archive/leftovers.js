@@ -1,0 +1,37 @@
+import { TEXT } from '../../../constants/text';
+import { NO_NAME, mapFields } from '../../../notebook/customer';
+import { secondRecord } from '../../../notebook/secondRecord';
+import { entriesMissingFrom, joinEntries } from '../../../notebook/visits';
+
+export const isBlank = (record, field) =>
+  record[field].trim() === '' || (field === 'name' && record.name === NO_NAME);
+
+/**
+ * The fields with what the `other` copy has and the `kept` one lacks, or null:
+ * whole entries of the history, and any other field that is filled and differs.
+ */
+export function leftoversOf(other, kept) {
+  const fields = mapFields(field => {
+    if (other[field] === kept[field] || isBlank(other, field)) {
+      return '';
+    }
+    return field === 'consultation'
+      ? joinEntries(entriesMissingFrom(kept[field], other[field]))
+      : other[field];
+  });
+  return Object.values(fields).some(Boolean) ? fields : null;
+}
+
+/** The second record for a customer's leftover `fields`, or two if one cannot hold them. */
+export function recordsForLeftovers({ kept, fields }) {
+  const { name, contact } = fields;
+  const owner = { ...kept, name: name || kept.name };
+  const toRecord = own => secondRecord(owner, TEXT.backup.fromMerge, own);
+  if (toRecord(fields).name.startsWith(name.trim())) {
+    return [toRecord(fields)];
+  }
+  // A leftover name that the label cuts short goes whole in Other contact.
+  return contact
+    ? [toRecord(fields), toRecord({ contact: name })]
+    : [toRecord({ ...fields, contact: name })];
+}
