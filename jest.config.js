@@ -3,7 +3,8 @@ const expo = require('jest-expo/jest-preset');
 // A zone with daylight saving, so that no test passes only because of UTC.
 process.env.TZ = 'America/New_York';
 
-const setup = '<rootDir>/__tests__/support/setup.js';
+const support = (...names) =>
+  names.map(name => `<rootDir>/__tests__/support/${name}.js`);
 
 module.exports = {
   testTimeout: 120_000,
@@ -12,21 +13,19 @@ module.exports = {
       displayName: 'logic',
       testMatch: ['<rootDir>/__tests__/{logic,build}/*.test.js'],
       transform: expo.transform,
-      setupFilesAfterEnv: [setup],
+      setupFilesAfterEnv: support('setup'),
     },
     {
       displayName: 'screens',
       preset: 'jest-expo',
       testMatch: ['<rootDir>/__tests__/screens/*.test.jsx'],
-      setupFilesAfterEnv: [
-        setup,
-        '<rootDir>/__tests__/support/setupScreens.js',
-      ],
+      setupFilesAfterEnv: support('setupScreens', 'setupStandIns', 'setup'),
     },
-    {
-      displayName: 'device',
-      preset: 'jest-expo',
-      testMatch: ['<rootDir>/__tests__/device/*.test.js'],
-    },
+    ...['android', 'ios'].map(platform => ({
+      displayName: platform,
+      preset: `jest-expo/${platform}`,
+      testMatch: ['<rootDir>/__tests__/device/*.test.{js,jsx}'],
+      setupFilesAfterEnv: support('setupScreens', 'setupNativeEnds', 'setup'),
+    })),
   ],
 };

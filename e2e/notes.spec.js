@@ -1,6 +1,7 @@
 import { expect, test } from '@playwright/test';
-import { customer } from '../__tests__/support/customers';
+import { customer, weeklyVisits } from '../__tests__/support/customers';
 import { controlsOf, launch } from './support/app';
+import { setTextScale } from './support/tour';
 
 const NOTE = 'Consultation details';
 const REOPENED = 'Your unsaved draft has been reopened.';
@@ -50,9 +51,90 @@ test('a repeat visit is three taps, with the cursor in view', async ({
   await app.press('Save');
 
   await expect(app.visits).toHaveCount(121);
-  await expect(app.visits.first()).toHaveText('2027-01-06perm');
+  await expect(app.visits.first()).toHaveText('2027-01-06Editperm');
   await app.press('Back');
   await expect(app.cards).toHaveText([/2027-01-06 perm$/]);
+});
+
+test('a visit from last spring is corrected, and the page stays on it', async ({
+  page,
+}) => {
+  const app = await launch(page, [
+    customer({ consultation: weeklyVisits(120) }),
+  ]);
+  const visit = app.button('Edit visit 2026-04-06');
+  await app.cards.click();
+  for (const [typed, way] of [
+    ['', 'Cancel'],
+    ['', 'Save'],
+    [' 9만원', 'Save'],
+  ]) {
+    await visit.click();
+    await expect(app.field('Note')).toBeFocused();
+    await page.keyboard.insertText(typed);
+    await app.press(way);
+    await expect(visit).toBeInViewport({ ratio: 1 });
+  }
+  await expect(app.text('뿌리 염색, 두피 클리닉 9만원')).toBeInViewport();
+
+  await app.press('Add note');
+  await app.field('Date').fill('2025년 5월 1일');
+  await app.field('Note').fill('늦게 적음');
+  await app.press('Save');
+  await expect(app.button('Edit visit 2025-05-01')).toBeInViewport();
+});
+
+test('typing brings the note back after the owner has scrolled to read', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 320, height: 308 });
+  const app = await launch(page, [customer({ consultation: HISTORY })]);
+  await app.cards.click();
+  await app.press('Add note');
+  await app.visits.nth(40).scrollIntoViewIfNeeded();
+  await expect(app.field('Note')).not.toBeInViewport();
+  await page.keyboard.type('perm');
+  await expect(app.field('Note')).toBeInViewport({ ratio: 1 });
+});
+
+test('a name from the search opens selected, so typing replaces it', async ({
+  page,
+}) => {
+  const app = await launch(page);
+  await app.search('주차 010-7777-1111');
+  await app.press('Add customer');
+  await expect(app.field('Name')).toHaveValue('주차');
+  await page.keyboard.type('Kim');
+  await expect(app.field('Name')).toHaveValue('Kim');
+});
+
+test('a field’s error and the Backup tab’s dot are read with their controls', async ({
+  page,
+}) => {
+  const app = await launch(page, [
+    customer({ createdAt: '2020-01-01T00:00:00Z' }),
+  ]);
+  await expect(
+    page.getByRole('tab', { name: 'Backup', exact: true }),
+  ).toHaveAccessibleDescription('A backup is due');
+  await app.press('Add customer');
+  await app.press('Save');
+  await expect(app.field('Name')).toHaveAccessibleDescription(
+    'Name is required',
+  );
+});
+
+test('at 130% text, the offer to add goes under “No records match”', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 360, height: 640 });
+  await setTextScale(page, 1.3);
+  const app = await launch(page, [customer({ name: '이수진' })]);
+  await app.search('이수지');
+  const words = await app.text("No records match '이수지'").boundingBox();
+  const offer = await app.button('Add as a new customer').boundingBox();
+  expect(words.height).toBeLessThan(2 * 20 * 1.3);
+  expect(offer.y).toBeGreaterThanOrEqual(words.y + words.height);
 });
 
 test('a new customer’s draft outlives the page', async ({ page }) => {

@@ -13,10 +13,10 @@ async function centreOf(control) {
 }
 
 /**
- * Two taps 120 ms apart by their own clock, the second once `changed` shows.
+ * Two taps `pause` ms apart by their own clock, the second once `changed` shows.
  * The page's timer for them is stretched, so a busy machine changes nothing.
  */
-async function doubleTap(page, spot, changed) {
+async function doubleTap(page, spot, changed, pause = 120) {
   const mouse = await page.context().newCDPSession(page);
   const start = Date.now();
   async function tap(delay, drift) {
@@ -31,14 +31,15 @@ async function doubleTap(page, spot, changed) {
       });
     }
   }
-  await page.evaluate(() => {
+  await page.evaluate(isQuick => {
     const { setTimeout: realTimeout } = window;
     window.setTimeout = (work, ms, ...rest) =>
-      realTimeout(work, ms === 300 ? 3000 : ms, ...rest);
-  });
+      realTimeout(work, ms === 300 && isQuick ? 3000 : ms, ...rest);
+  }, pause < 300);
   await tap(0, 0);
   await expect(changed).toBeVisible();
-  await tap(120, 4);
+  await page.waitForTimeout(pause);
+  await tap(pause, 4);
   await page.waitForTimeout(400);
 }
 
@@ -86,6 +87,24 @@ test('on Delete, it neither answers nor closes the question', async ({
   const app = await openDetail(page);
   const question = app.text('Delete this customer?');
   await doubleTap(page, await centreOf(app.button('Delete')), question);
+  await expect(question).toBeVisible();
+});
+
+test('slowly, where the question’s Delete lands, it deletes nobody', async ({
+  page,
+}) => {
+  const app = await openDetail(page);
+  await app.press('Delete');
+  const spot = await centreOf(page.getByTestId('dialog-confirm'));
+  await app.decline();
+  // As on a page whose length leaves Delete just there.
+  await app.button('Delete').evaluate((button, { x, y }) => {
+    const { left, top, width, height } = button.getBoundingClientRect();
+    button.style.translate = `${x - left - width / 2}px ${y - top - height / 2}px`;
+  }, spot);
+  await page.waitForTimeout(400);
+  const question = app.text('Delete this customer?');
+  await doubleTap(page, spot, question, 400);
   await expect(question).toBeVisible();
 });
 

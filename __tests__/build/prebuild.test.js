@@ -3,6 +3,7 @@ import fs from 'node:fs';
 import os from 'node:os';
 import path from 'node:path';
 import { XML } from 'expo/config-plugins';
+import withBuildNumber from '../../plugins/withBuildNumber';
 
 const ROOT = path.join(__dirname, '../..');
 const STORAGE = 'node_modules/@react-native-async-storage/async-storage';
@@ -143,6 +144,30 @@ test('only a debug build is signed with the public debug key', () => {
   expect(debug).toContain('signingConfig signingConfigs.debug');
   expect(release).toContain('minifyEnabled');
   expect(release).not.toContain('signingConfig');
+});
+
+test('both phones’ build numbers follow the version', () => {
+  const { version } = JSON.parse(read('package.json'));
+  const number = Number(
+    version
+      .split('.')
+      .map(part => part.padStart(2, '0'))
+      .join(''),
+  );
+  const gradle = read('android/app/build.gradle');
+  expect(gradle).toContain(`versionName "${version}"`);
+  expect(gradle).toContain(`versionCode ${number}\n`);
+  expect(read('ios/CustomerRecordKeeper/Info.plist')).toMatch(
+    new RegExp(`CFBundleVersion</key>\\s*<string>${number}<`),
+  );
+});
+
+test('a later version has a higher build number, and one that could not is refused', () => {
+  const numberOf = version => withBuildNumber({ version }).android.versionCode;
+  expect(['1.3.0', '1.3.99', '1.10.0', '2.0.0'].map(numberOf)).toEqual([
+    10300, 10399, 11000, 20000,
+  ]);
+  expect(() => numberOf('1.3.100')).toThrow('under 100');
 });
 
 test('a right-to-left phone does not mirror the layout', async () => {

@@ -7,8 +7,6 @@ import {
   toTimestamp,
 } from '../../src/notebook/dates';
 
-afterEach(() => jest.restoreAllMocks());
-
 describe('times, on a device in New York', () => {
   test('they are stamped with the offset of their season', () => {
     expect(toTimestamp(new Date('2027-01-06T03:04:05Z'))).toBe(

@@ -15,6 +15,7 @@ import {
 } from '../../src/notebook/visits';
 import { anyHistory, storedHistory } from '../support/arbitraries';
 import { customer, weeklyVisits } from '../support/customers';
+import { allowLogs } from '../support/log';
 import { recordsOf, storedRecords } from '../support/notebooks';
 import { longNotes, phoneWith } from '../support/stored';
 
@@ -297,6 +298,7 @@ describe('a full history', () => {
   test.each(['customers', 'customers.part.'])(
     'is unchanged if the write of %s fails',
     async failing => {
+      allowLogs('Removing a stored value', 'Undoing a save');
       const records = [customer({ consultation: FULL }), ...longNotes(100)];
       const { storage, notebook } = await phoneWith(records);
       storage.beforeWrite = key =>

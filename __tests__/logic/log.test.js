@@ -1,4 +1,5 @@
 import { logFailure } from '../../src/lib/log';
+import { allowLogs } from '../support/log';
 
 function thrownBy(work) {
   try {
@@ -20,6 +21,7 @@ test.each([
     'Caused by Error disk is full (code 13)',
   ],
 ])('a logged failure names its cause and no customer (%#)', (fail, cause) => {
+  allowLogs('Saving');
   logFailure('Saving', thrownBy(fail));
   const [line] = console.warn.mock.lastCall;
   expect(line).toContain(cause);

@@ -16,8 +16,6 @@ import { customer } from '../support/customers';
 import { recordsOf } from '../support/notebooks';
 import { phoneWith } from '../support/stored';
 
-afterEach(() => jest.useRealTimers());
-
 const chooseMerged = async (...args) => (await planMerge(...args)).changes;
 
 describe('merge', () => {

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { readCustomer } from '../../src/features/backup/archive/readCustomer';
 import { customer, seededCustomers } from '../support/customers';
 import { DAMAGE } from '../support/damage';
+import { allowLogs } from '../support/log';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
@@ -12,6 +13,18 @@ import {
   partKeys,
   phoneWith,
 } from '../support/stored';
+
+// Every test here damages a store.
+beforeEach(() => {
+  allowLogs(
+    'Listing the stored keys',
+    'Parsing a stored value',
+    'Reading a stored value',
+    'Storing what was recovered',
+    'Undoing a save',
+    'Writing the spare copy',
+  );
+});
 
 const save = (notebook, record = customer()) =>
   notebook.saveCustomer(record.id, record);

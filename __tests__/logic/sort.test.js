@@ -51,8 +51,6 @@ test('placing records one by one gives what sorting them gives', () => {
   );
 });
 
-afterEach(() => jest.restoreAllMocks());
-
 /** The sort as a phone in that locale has it, and a count of collator calls. */
 function sortIn(locale) {
   const { compare } = new Intl.Collator(locale, { numeric: true });

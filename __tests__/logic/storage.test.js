@@ -3,6 +3,7 @@ import { planMerge } from '../../src/features/backup/archive/merge';
 import { LIMIT_RECORDS } from '../../src/notebook/capacity';
 import { VALUE_LIMIT } from '../../src/notebook/storage/parts';
 import { customer, seededCustomers } from '../support/customers';
+import { allowLogs } from '../support/log';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
@@ -18,8 +19,6 @@ import {
 
 const add = (notebook, record = customer()) =>
   notebook.saveCustomer(record.id, record);
-
-afterEach(() => jest.useRealTimers());
 
 test('a small notebook is the plain array under one key', async () => {
   const records = [customer(), customer()];
@@ -124,6 +123,7 @@ describe('when each write of a save goes wrong in turn', () => {
     ['is refused', 'beforeWrite'],
     ['lands but rejects', 'afterWrite'],
   ])('one that %s leaves what the owner was told', async (_, hook) => {
+    allowLogs('Removing a stored value');
     await forEachWrite(async ({ storage, notebook, save, isDoomed }) => {
       storage[hook] = () => isDoomed() && refuse();
       const told = await save();
@@ -143,6 +143,7 @@ describe('when each write of a save goes wrong in turn', () => {
     ['a crash', 'beforeWrite'],
     ['one that lands, rejects and cannot be undone', 'afterWrite'],
   ])('%s leaves the old notebook or the new', async (_, hook) => {
+    allowLogs('Removing a stored value', 'Undoing a save');
     await forEachWrite(async ({ storage, save, isDoomed, before, after }) => {
       storage[hook] = () => {
         if (isDoomed()) {
@@ -167,6 +168,7 @@ describe('when each write of a save goes wrong in turn', () => {
 });
 
 test('a first restore that is cut off is not taken for a notebook', async () => {
+  allowLogs('Removing a stored value');
   const storage = createMemoryStorage();
   storage.beforeWrite = () => partKeys(storage).length === 2 && refuse();
   const notebook = await openNotebook(storage);
@@ -205,6 +207,7 @@ test('a save finishes although removals and the spare hang', async () => {
 });
 
 test('a spare that cannot be written fails no save, and catches up later', async () => {
+  allowLogs('Writing the spare copy');
   const { spare, notebook } = await phoneWith(longNotes(130), {
     hasSpare: true,
   });
@@ -299,6 +302,7 @@ describe('other versions', () => {
   });
 
   test('a notebook from a newer version is not even replaced', async () => {
+    allowLogs('Opening the notebook');
     const { storage, notebook } = await openWith({ schemaVersion: 2 });
     expect(notebook.getState().status).toBe('newer');
     await expect(notebook.replaceAll([customer()])).rejects.toThrow();

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { readCustomer } from '../../src/features/backup/archive/readCustomer';
 import { customer } from '../support/customers';
 import { DAMAGE } from '../support/damage';
+import { allowLogs } from '../support/log';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
   background,
@@ -11,6 +12,17 @@ import {
   phoneWith,
   refuse,
 } from '../support/stored';
+
+// Every test here damages a store.
+beforeEach(() => {
+  allowLogs(
+    'Listing the stored keys',
+    'Parsing a stored value',
+    'Reading a stored value',
+    'Removing a stored value',
+    'Writing the spare copy',
+  );
+});
 
 const namesOf = records => records.map(({ name }) => name).sort();
 const namesIn = json => json.match(/Customer \d+(?=")/g) ?? [];

@@ -21,6 +21,7 @@ import {
   type,
 } from '../support/app';
 import { customer, seededCustomers } from '../support/customers';
+import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
 import { longNotes, partKeys, phoneWith } from '../support/stored';
 import {
@@ -119,6 +120,7 @@ describe('creating a backup', () => {
       },
     ],
   ])('%s ends the question and sets no date', async (_, moveOn) => {
+    allowLogs('Making a file');
     await openBackup(mine);
     phone.shareOutcome = 'cancelled';
     await pressAndWait('Create backup');
@@ -133,6 +135,7 @@ describe('creating a backup', () => {
     ['a failed sheet', { shareOutcome: 'failed' }],
     ['a full disk', { beforeFileWrite: () => Promise.reject({}) }],
   ])('%s says so and asks nothing', async (_, fault) => {
+    allowLogs('Making a file');
     await openBackup(mine);
     Object.assign(phone, fault);
     await pressAndWait('Create backup');
@@ -142,6 +145,7 @@ describe('creating a backup', () => {
   });
 
   test('a date that cannot be stored says so, and can be tried again', async () => {
+    allowLogs('The backup was made, but its date could not be saved');
     await openBackup(mine);
     await pressAndWait('Create backup');
     phone.storage.fillDisk();
@@ -194,6 +198,7 @@ test.each([
   ['opens the picker again', () => pressAndWait('Restore from backup')],
   ['visits another tab', () => openTab('Export').then(() => openTab('Backup'))],
 ])('a refusal goes when the owner %s', async (_, moveOn) => {
+  allowLogs('Reading a backup');
   await openBackup(mine);
   await pick(zipOf({ 'manifest.json': manifest() }), DAMAGED);
   phone.picked = null;
@@ -240,6 +245,7 @@ describe('a file that cannot be restored changes nothing', () => {
       'The file could not be opened',
     ],
   ])('%s', async (...[, makeFile, message, cause = message]) => {
+    allowLogs('Reading a backup');
     const file = await makeFile();
     await openBackup(mine);
     const before = phone.storage.snapshot();
@@ -255,6 +261,7 @@ test.each([
   ['restorable', backupOf(mine), '2 records to restore'],
   ['refused', strToU8('hello'), NOT_A_BACKUP],
 ])('a %s file is released once it is read', async (_, file, text) => {
+  allowLogs('Reading a backup');
   await openBackup();
   await pick(file, text);
   expect(phone.releasedCount).toBe(1);
@@ -331,6 +338,7 @@ test('an open preview is not redrawn by a save, and still counts it', async () =
 });
 
 test('a merge too large to back up is refused', async () => {
+  allowLogs('Restore failed, nothing was changed');
   await openBackup(mine);
   const many = Array.from({ length: 49_999 }, () => customer());
   await pick(backupOf(many, {}, { level: 0 }), '49999 records to restore');
@@ -369,6 +377,7 @@ test('Merge adds new records, keeps later copies and clears the search', async (
 });
 
 test('a disk that fills during a restore leaves the data as it was', async () => {
+  allowLogs('Restore failed, nothing was changed');
   await openBackup(mine);
   const before = phone.storage.snapshot();
   await pick(backupOf(seededCustomers(2000)), '2000 records to restore');

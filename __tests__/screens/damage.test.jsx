@@ -20,6 +20,7 @@ import {
 } from '../support/app';
 import { customer } from '../support/customers';
 import { DAMAGE } from '../support/damage';
+import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
 import { background, longNotes, partKeys, phoneWith } from '../support/stored';
 import { readWorkbook } from '../support/workbooks';
@@ -76,6 +77,7 @@ test('carrying on, once confirmed, allows changes again', async () => {
 });
 
 test('a store with nothing readable is not shown as empty', async () => {
+  allowLogs('Parsing a stored value');
   phone.storage.values.set('customers', '[{"id":"');
   await launch();
   expect(screen.getByText('Your customers could not be read')).toBeVisible();
@@ -85,6 +87,7 @@ test('a store with nothing readable is not shown as empty', async () => {
 });
 
 test('while customers cannot be read, only Replace all is offered', async () => {
+  allowLogs('Reading a stored value');
   phone.storage = (await phoneWith([customer()])).storage;
   DAMAGE.unreadable(phone.storage, 'customers');
   phone.picked = backupOf([customer()]);
@@ -110,6 +113,7 @@ test('the owner is told when the spare copy was used', async () => {
 });
 
 test('only a refused write advises freeing space', async () => {
+  allowLogs('Could not save', 'Storing the draft', 'Undoing a save');
   await launch();
   await press('Add customer');
   await type('Name', 'Kim');
@@ -129,7 +133,7 @@ test('only a refused write advises freeing space', async () => {
 });
 
 test('a screen that cannot be drawn offers to carry on', async () => {
-  jest.spyOn(console, 'error').mockImplementation(() => {});
+  allowLogs('Caught error: Error: Broken', 'Drawing a screen');
   await launch([customer()]);
   const fault = jest.spyOn(dates, 'formatDateTime').mockImplementation(() => {
     throw new Error('Broken');

@@ -17,6 +17,7 @@ import {
   type,
 } from '../support/app';
 import { customer } from '../support/customers';
+import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
 import { background } from '../support/stored';
 
@@ -101,6 +102,7 @@ test('typing with no pause is written at least every second', async () => {
 });
 
 test('a write that failed is tried again on going to the background', async () => {
+  allowLogs('Storing the draft');
   await launch();
   await press('Add customer');
   phone.storage.beforeWrite = jest.fn(() => Promise.reject(new Error()));
@@ -128,6 +130,7 @@ test.each([
 });
 
 test('one that outlives its save is not reopened over the saved text', async () => {
+  allowLogs('Storing the draft');
   await startNewCustomer();
   phone.storage.beforeRemove = () => Promise.reject(new Error());
   phone.storage.beforeWrite = key =>
@@ -143,6 +146,7 @@ test.each([
   ['fails', () => Promise.reject(new Error())],
   ['hangs', () => new Promise(() => {})],
 ])('a draft that %s does not block Save', async (_, fault) => {
+  allowLogs('Storing the draft');
   await launch();
   const writeDraft = jest.fn(fault);
   phone.storage.beforeWrite = key => key === 'draft' && writeDraft();
@@ -156,6 +160,7 @@ test.each([
 test.each(['{"id', '[{"id":7}]', 'null'])(
   'the damaged draft %s is passed over',
   async json => {
+    allowLogs('Parsing a stored value');
     phone.storage.values.set('draft', json);
     await launch([customer()]);
     await expectNoDraftAfterRestart();
@@ -164,6 +169,7 @@ test.each(['{"id', '[{"id":7}]', 'null'])(
 );
 
 test('it never enters a backup', async () => {
+  allowLogs('Storing the draft');
   await launch([customer()]);
   await press('Add customer');
   await typeAndPause('Name', 'Unsaved');

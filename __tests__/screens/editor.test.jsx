@@ -17,6 +17,7 @@ import {
   type,
 } from '../support/app';
 import { customer } from '../support/customers';
+import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
 
 const EMPTY = 'No customers yet. Tap + to add your first.';
@@ -137,6 +138,7 @@ test('a double tap on Save stores one record, in one write', async () => {
 });
 
 test('a failed write shows an error and keeps the form', async () => {
+  allowLogs('Could not save', 'Storing the draft', 'Undoing a save');
   await openNewForm();
   await type('Name', 'Kim');
   phone.storage.fillDisk();

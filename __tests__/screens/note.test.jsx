@@ -9,6 +9,7 @@ import {
   decline,
   eventually,
   field,
+  frameOf,
   launch,
   openCard,
   press,
@@ -18,6 +19,7 @@ import {
 } from '../support/app';
 import { customer, weeklyVisits } from '../support/customers';
 import { readStoredFixture } from '../support/fixtures';
+import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
 
 // Only the date is set, so that midnight cannot fall inside a test.
@@ -32,7 +34,6 @@ const REAL_TIMERS = ['nextTick', 'queueMicrotask', 'performance'].concat(
 beforeEach(() => {
   jest.useFakeTimers({ now: new Date(2027, 0, 6, 12), doNotFake: REAL_TIMERS });
 });
-afterEach(() => jest.useRealTimers());
 
 async function open(fields) {
   await launch([
@@ -124,7 +125,7 @@ describe('Add note', () => {
     await fireEvent(form, 'layout', {
       nativeEvent: { layout: { height: 300 } },
     });
-    await fireEvent(field('Note'), 'layout', {
+    await fireEvent(frameOf('Note'), 'layout', {
       nativeEvent: { layout: { y: 80, height: 120 } },
     });
     await fireEvent(field('Note'), 'focus');
@@ -139,6 +140,7 @@ describe('Add note', () => {
   });
 
   test('a failed save keeps the words', async () => {
+    allowLogs('Could not save', 'Storing the draft', 'Undoing a save');
     await addNoteTo('');
     await type('Note', '펌');
     phone.storage.fillDisk();
@@ -331,6 +333,7 @@ describe('a full history', () => {
   });
 
   test('a failed move changes nothing, and keeps the words', async () => {
+    allowLogs('Could not save', 'Storing the draft', 'Undoing a save');
     phone.storage.fillDisk();
     await press('Move and save');
     await eventually(() => screen.getByText('Could not save'));

@@ -15,6 +15,8 @@ export const eventually = check => waitFor(check, PATIENCE);
 export const findText = text => screen.findByText(text, {}, PATIENCE);
 export const button = name => screen.getByRole('button', { name });
 export const field = name => screen.getByLabelText(name);
+/** The view that holds a form's field, with its label and messages. */
+export const frameOf = name => field(name).parent.parent.parent;
 export const press = name => fireEvent.press(button(name));
 export const type = (name, text) => fireEvent.changeText(field(name), text);
 export const choose = name =>

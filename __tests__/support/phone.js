@@ -1,6 +1,6 @@
 import { createMemoryStorage } from './memoryStorage';
 
-/** The state behind the stand-ins for src/device. */
+/** The state behind the stand-ins for src/device, or for its libraries' native ends. */
 export const phone = {};
 
 /** Makes it a fresh install on an iPhone. */
@@ -9,6 +9,7 @@ export function resetPhone() {
     storage: createMemoryStorage(),
     spare: createMemoryStorage(),
     isAndroid: false,
+    region: 'KR',
     /** Bytes by URI. */
     files: new Map(),
     beforeFileWrite: () => {},

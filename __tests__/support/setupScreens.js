@@ -1,40 +1,24 @@
 import { AppState, BackHandler, TextInput } from 'react-native';
 import { phone, resetPhone } from './phone';
 
-jest.mock('expo-crypto', () => ({
-  randomUUID: require('node:crypto').randomUUID,
-}));
 jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('../../src/device/storage', () => ({
-  get storage() {
-    return require('./phone').phone.storage;
-  },
-}));
-jest.mock('../../src/device/spare', () => ({
-  get spare() {
-    return require('./phone').phone.spare;
-  },
-}));
-jest.mock('expo-localization', () => ({
-  getLocales: () => [{ regionCode: 'KR' }],
-}));
-
-jest.mock('../../src/device/fileWriter', () => require('./phone').fileWriter);
-jest.mock('../../src/device/shareSheet', () => require('./phone').shareSheet);
-jest.mock('../../src/device/filePicker', () => require('./phone').filePicker);
 
 beforeEach(() => {
+  // The app runs on real timers here, as do the list and the tabs, so React is
+  // told to expect updates between a test's steps. Each step is still an act().
+  global.IS_REACT_ACT_ENVIRONMENT = false;
   resetPhone();
   // A real input has this method, and the preset's stand-in lacks it.
   TextInput.prototype.setSelection = jest.fn();
   const listeners = new Set();
+  phone.appStateListeners = listeners;
   phone.changeAppState = state =>
     listeners.forEach(listener => listener(state));
-  AppState.addEventListener.mockImplementation((_, listener) => {
-    const own = state => listener(state);
+  AppState.addEventListener.mockImplementation((event, listener) => {
+    const own = state => event === 'change' && listener(state);
     listeners.add(own);
     return { remove: () => listeners.delete(own) };
   });
@@ -45,4 +29,6 @@ beforeEach(() => {
       return { remove() {} };
     });
 });
-afterEach(() => jest.restoreAllMocks());
+
+// Writes the last draft now, and not in the middle of the next test.
+afterEach(() => phone.changeAppState('background'));

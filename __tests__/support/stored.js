@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { yieldToUi } from '../../src/lib/pacing';
+import { background } from './background';
 import { customer } from './customers';
 import { createMemoryStorage } from './memoryStorage';
 import { openNotebook, recordsOf } from './notebooks';
@@ -13,12 +13,7 @@ export const listedKeys = storage =>
 /** For a store's `beforeRead`, `beforeWrite` and their like. */
 export const refuse = () => Promise.reject(new Error('Refused'));
 
-/** Lets the removals and the spare, which no save waits for, catch up. */
-export async function background() {
-  for (let turn = 0; turn < 6; turn++) {
-    await yieldToUi();
-  }
-}
+export { background };
 
 // 48 fit in one value, and 49 do not.
 export const longNotes = count =>

@@ -45,7 +45,8 @@ export function controlsOf(page) {
     count: page.getByTestId('result-count'),
     press: name => app.button(name).click(),
     openTab: name => byRole('tab')(name).click(),
-    confirm: () => page.getByTestId('dialog-confirm').click(),
+    // By the keyboard, since a destructive answer ignores a quick tap at one spot.
+    confirm: () => page.getByTestId('dialog-confirm').press('Enter'),
     decline: () => page.getByTestId('dialog-cancel').click(),
     search: query => app.field('Search customers').fill(query),
     /** Presses a button that shares a file, and gives the download. */

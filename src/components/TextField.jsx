@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useId, useState } from 'react';
 import { TextInput, View } from 'react-native';
 import { TEXT } from '../constants/text';
 import { SPACE } from '../theme/metrics';
@@ -6,6 +6,7 @@ import { usePalette } from '../theme/palette';
 import { themedStyles } from '../theme/themedStyles';
 import { TYPE } from '../theme/type';
 import { Announcement } from './Announcement';
+import { describedBy } from './describedBy';
 import { Label } from './LabelledValue';
 import { Spread, Stack } from './Stack';
 import { noteTyping } from './tapGuard';
@@ -62,6 +63,9 @@ export function TextField({
   const counter =
     value.length >= limit * COUNTER_FROM &&
     TEXT.editor.counter(value.length, limit);
+  const id = useId();
+  const messages = [notice, error].filter(Boolean);
+  const details = counter ? [...messages, counter] : messages;
 
   function takeFocus() {
     setHasFocus(true);
@@ -74,13 +78,18 @@ export function TextField({
       <Spread>
         <Label>{label}</Label>
         {counter && (
-          <Label tone={value.length < limit ? 'softInk' : 'danger'}>
+          <Label
+            id={id + messages.length}
+            tone={value.length < limit ? 'softInk' : 'danger'}
+          >
             {counter}
           </Label>
         )}
       </Spread>
       {/* The ring is outside the input, which on Android would lose its padding. */}
       <View
+        // Or a change of opacity would re-parent the input as the screen closes.
+        collapsable={false}
         style={[
           styles.box,
           hasFocus && styles.focused,
@@ -92,6 +101,10 @@ export function TextField({
         <Input
           aria-label={label}
           aria-invalid={Boolean(error)}
+          {...describedBy(
+            details.map((_, index) => id + index),
+            details,
+          )}
           value={value}
           autoFocus={hasFirstFocus}
           selection={cursor && cursor !== placed ? cursor : undefined}
@@ -109,9 +122,10 @@ export function TextField({
         />
         {right}
       </View>
-      {[notice, error].filter(Boolean).map(text => (
+      {messages.map((text, index) => (
         <Announcement
           key={text}
+          id={id + index}
           role="alert"
           variant="small"
           tone="danger"

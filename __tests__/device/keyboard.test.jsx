@@ -2,22 +2,39 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import {
   DeviceEventEmitter,
   Keyboard,
+  Platform,
   StyleSheet,
   TextInput,
 } from 'react-native';
 import { field, launch, press, save, searchFor, type } from '../support/app';
 import { customer } from '../support/customers';
 
+// Android tells only afterwards.
+const TENSE = Platform.OS === 'ios' ? 'Will' : 'Did';
+
 const tell = (event, screenY) =>
-  act(() => DeviceEventEmitter.emit(event, { endCoordinates: { screenY } }));
-const showKeyboard = () => tell('keyboardWillShow', 500);
-const hideKeyboard = () => tell('keyboardWillHide', 800);
+  act(() =>
+    DeviceEventEmitter.emit(`keyboard${TENSE}${event}`, {
+      endCoordinates: { screenY },
+    }),
+  );
+const showKeyboard = () => tell('Show', 500);
+const hideKeyboard = () => tell('Hide', 800);
 
 const HIDDEN_TOO = { includeHiddenElements: true };
 
 /** How many of the list's chips and tabs are laid out, even under a form. */
 const chipsAndTabs = () =>
   screen.queryAllByRole(/^(radio|tab)$/, HIDDEN_TOO).length;
+
+const layOutScreen = () =>
+  fireEvent(screen.getByTestId('screen'), 'layout', {
+    nativeEvent: { layout: { height: 800 } },
+  });
+
+const bottomMargin = () =>
+  StyleSheet.flatten(screen.getByTestId('screen').children[0].props.style)
+    .marginBottom;
 
 async function typeInSearch() {
   await fireEvent(field('Search customers'), 'focus');
@@ -37,17 +54,33 @@ test('the search field’s keyboard gives the results the room', async () => {
 test('a form’s keyboard leaves the list as it is, during + and after Save', async () => {
   await typeInSearch();
   await hideKeyboard();
-  await fireEvent(screen.getByTestId('screen'), 'layout', {
-    nativeEvent: { layout: { height: 800 } },
-  });
+  await layOutScreen();
   await press('Add customer');
   await showKeyboard();
   expect(chipsAndTabs()).toBe(7);
   await type('Name', 'Lee');
   await save();
   expect(chipsAndTabs()).toBe(7);
-  const [content] = screen.getByTestId('screen').children;
-  expect(StyleSheet.flatten(content.props.style).marginBottom).toBe(0);
+  expect(bottomMargin()).toBe(0);
+});
+
+test('a form that opens under the keyboard makes room for it', async () => {
+  await showKeyboard();
+  await press('Add customer');
+  await layOutScreen();
+  expect(bottomMargin()).toBe(300);
+  await hideKeyboard();
+  expect(bottomMargin()).toBe(0);
+  // As iOS reports it with "Prefer Cross-Fade Transitions".
+  await tell('Show', 0);
+  expect(bottomMargin()).toBe(0);
+});
+
+test('a tap on the search field selects the last search, and a second tap does not', async () => {
+  await searchFor('kim', '1 of 1');
+  await fireEvent.press(field('Search customers'));
+  await fireEvent.press(field('Search customers'));
+  expect(TextInput.prototype.setSelection.mock.calls).toEqual([[0, 3]]);
 });
 
 test.each([
