@@ -4,7 +4,7 @@ import examples from 'libphonenumber-js/mobile/examples';
 import { FIELDS } from '../../src/notebook/customer';
 import { findByNumber } from '../../src/notebook/duplicates';
 import { toColumns } from '../../src/notebook/search/columns';
-import { toEntry } from '../../src/notebook/search/entry';
+import { Entry } from '../../src/notebook/search/entry';
 import { findMatches } from '../../src/notebook/search/highlight';
 import { findsEveryWord } from '../../src/notebook/search/result';
 import { createSearcher } from '../../src/notebook/search/search';
@@ -495,7 +495,7 @@ describe('properties', () => {
 
   test('long histories are not copied into a column, and hide nobody', () => {
     const long = customer({ consultation: '§'.repeat(100_000) });
-    expect(toColumns([toEntry(long)]).columnOf('tight')).toBeNull();
+    expect(toColumns([new Entry(long)]).columnOf('tight')).toBeNull();
     fc.assert(
       fc.property(searches, ({ records, query }) => {
         const { search } = createSearcher('KR');

@@ -9,7 +9,7 @@ const LONG_NAME = '가나다라마바사아자차'.repeat(5);
 export async function setTextScale(page, scale) {
   const session = await page.context().newCDPSession(page);
   await session.send('Page.setFontSizes', {
-    fontSizes: { standard: 16 * scale },
+    fontSizes: { standard: Math.round(16 * scale) },
   });
 }
 

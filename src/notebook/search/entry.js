@@ -26,18 +26,27 @@ export function withoutSeparators(text) {
  * A record as it is searched. `text` is its name and notes, a line each: folded
  * text has no line breaks, so no match spans two fields. `tight` is that
  * without separators, so it has a word however the word is spaced.
- * `openers` says how its Korean words begin, and `dates` and `figures` part its
- * digits (see dates.js).
+ * `openers` says how its Korean words begin.
  */
-export function toEntry(record) {
-  const { phone } = record;
-  const name = fold(record.name);
-  const fields = [name].concat(NOTE_FIELDS.map(field => fold(record[field])));
-  const text = fields.join('\n');
-  const words = text.split(' ');
-  const tight = withoutSeparators(words.join(''));
-  const openers = openersOf(words.concat(fields));
-  const digits = digitsOf(phone);
-  const [dates, figures] = [datesIn(text, record.createdAt), figuresIn(text)];
-  return { name, phone, digits, text, tight, openers, dates, figures };
+export class Entry {
+  constructor(record) {
+    const fields = ['name', ...NOTE_FIELDS].map(field => fold(record[field]));
+    this.name = fields[0];
+    this.text = fields.join('\n');
+    const words = this.text.split(' ');
+    this.tight = withoutSeparators(words.join(''));
+    this.openers = openersOf(words.concat(fields));
+    this.phone = record.phone;
+    this.digits = digitsOf(record.phone);
+    this.createdAt = record.createdAt;
+  }
+
+  // These two take as long as all the rest, and a search for a word needs neither.
+  get figures() {
+    return (this.keptFigures ??= figuresIn(this.text));
+  }
+
+  get dates() {
+    return (this.keptDates ??= datesIn(this.text, this.createdAt));
+  }
 }

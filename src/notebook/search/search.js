@@ -1,7 +1,7 @@
 import { memoize } from '../../lib/memoize';
 import { createPacer } from '../../lib/pacing';
 import { toColumns } from './columns';
-import { toEntry } from './entry';
+import { Entry } from './entry';
 import { fold } from './fold';
 import { createScanner } from './groups';
 import { lastResort, readQuery } from './query';
@@ -11,8 +11,13 @@ import { findsNobody } from './result';
 const PREPARE_SLICE_MS = 12;
 const PREPARE_STEP = 20;
 
-// Between them they join every column and load the phone library.
-const REHEARSALS = ['가', 'ㄲ', '+999', '1900', '99999'];
+// Each column's own query joins it, and any other that it needs. +999 loads the phone library.
+const REHEARSALS = {
+  tight: '가',
+  openers: 'ㄲ',
+  figures: '+999',
+  dates: '1900',
+};
 
 /**
  * Searches lists of records that never change, folding each record only once.
@@ -24,7 +29,7 @@ export function createSearcher(region) {
 
   function release() {
     kept = {
-      entryOf: memoize(toEntry, new WeakMap()),
+      entryOf: memoize(record => new Entry(record), new WeakMap()),
       columnsOf: memoize(
         records => toColumns(records.map(entryOf)),
         new WeakMap(),
@@ -58,11 +63,13 @@ export function createSearcher(region) {
 
   async function prepare(records) {
     const pace = createPacer(PREPARE_SLICE_MS);
-    for (let done = 0; done < records.length; done += PREPARE_STEP) {
-      records.slice(done, done + PREPARE_STEP).forEach(entryOf);
-      await pace();
-    }
-    for (const query of REHEARSALS) {
+    for (const [column, query] of Object.entries(REHEARSALS)) {
+      for (let done = 0; done < records.length; done += PREPARE_STEP) {
+        records
+          .slice(done, done + PREPARE_STEP)
+          .map(record => entryOf(record)[column]);
+        await pace();
+      }
       search(records, query);
       await pace();
     }
