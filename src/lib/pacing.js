@@ -8,13 +8,23 @@ const DRAW_MS = 34;
 export const letScreenDraw = () =>
   new Promise(resolve => setTimeout(resolve, DRAW_MS));
 
-/** Returns `pace()`, to await between steps. It pauses after each `sliceMs` of work. */
+/** Returns `pace()`, which gives a pause to await after each `sliceMs` of work. */
 export function createPacer(sliceMs = 35) {
   let pauseAt = Date.now() + sliceMs;
-  return async () => {
-    if (Date.now() >= pauseAt) {
-      await yieldToUi();
-      pauseAt = Date.now() + sliceMs;
+  return () =>
+    Date.now() >= pauseAt &&
+    yieldToUi().then(() => (pauseAt = Date.now() + sliceMs));
+}
+
+/** Calls `work(item, index)` for each of an iterable's items, without holding up the screen. */
+export async function forEachPaced(items, work, sliceMs) {
+  const pace = createPacer(sliceMs);
+  let index = 0;
+  for (const item of items) {
+    work(item, index++);
+    const pause = pace();
+    if (pause) {
+      await pause;
     }
-  };
+  }
 }

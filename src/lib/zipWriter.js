@@ -1,6 +1,6 @@
 import CRC32 from 'crc-32';
 import { Deflate, Zip } from 'fflate';
-import { createPacer } from './pacing';
+import { forEachPaced } from './pacing';
 
 // Deflating is most of a file's time, so it gets the quickest setting.
 const DEFLATE = { level: 1, mem: 6 };
@@ -54,7 +54,6 @@ function addEntry(zip, filename, mtime) {
  * name to an iterable of byte chunks, each small enough to deflate in one go.
  */
 export async function writeZip(files, now) {
-  const pace = createPacer();
   const output = [];
   const zip = new Zip((error, bytes) => {
     if (error) {
@@ -66,10 +65,7 @@ export async function writeZip(files, now) {
   // An entry must be finished before the next is added, or the ZIP is cut short.
   for (const [name, chunks] of Object.entries(files)) {
     const push = addEntry(zip, name, mtime);
-    for (const chunk of chunks) {
-      push(chunk, false);
-      await pace();
-    }
+    await forEachPaced(chunks, chunk => push(chunk, false));
     push(new Uint8Array(0), true);
   }
   zip.end();

@@ -1,6 +1,6 @@
 import { TEXT } from '../constants/text';
 import { memoize } from '../lib/memoize';
-import { createPacer } from '../lib/pacing';
+import { forEachPaced } from '../lib/pacing';
 
 /** What a backup holds, and so the notebook. 10,000 full Korean records take 218. */
 const LIMIT_MB = 250;
@@ -23,13 +23,11 @@ const mostBytesIn = memoize(
 );
 
 const bytesIn = memoize(async records => {
-  const pace = createPacer();
   const encoder = new TextEncoder();
   let bytes = 0;
-  for (const record of records) {
+  await forEachPaced(records, record => {
     bytes += encoder.encode(`${JSON.stringify(record)},`).length;
-    await pace();
-  }
+  });
   return bytes;
 }, new WeakMap());
 

@@ -1,3 +1,5 @@
+import { memoize } from '../lib/memoize';
+
 /*
  * What a date looks like, as pattern sources: in a visit, beside a phone number,
  * in a stored time and in a search.
@@ -37,9 +39,10 @@ export const CALENDAR_DAY = `(?:\\d{4}-(?!${PAST_MONTH_END})${PADDED_MONTH}-${PA
 
 export const twoDigits = number => String(number).padStart(2, '0');
 
-/** A written date as YYYY-MM-DD, or as much of that as it has. */
-export const plainDate = written =>
-  written.match(/\d+/g).map(twoDigits).join('-');
+/** A written date as YYYY-MM-DD, or as much of that as it has. Many histories share each. */
+export const plainDate = memoize(written =>
+  written.match(/\d+/g).map(twoDigits).join('-'),
+);
 
 const ONLY_A_DATE = new RegExp(`^${WRITTEN_DATE}$`);
 const ONLY_A_CALENDAR_DAY = new RegExp(`^${CALENDAR_DAY}$`);

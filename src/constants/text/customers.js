@@ -121,8 +121,11 @@ export const CUSTOMERS_TEXT = {
     callFailed: 'Could not open the dialer',
     textFailed: 'Could not open the messaging app',
     delete: 'Delete',
-    deleteTitle: 'Delete this customer?',
-    deleteMessage: name => `${name} will be removed. This cannot be undone.`,
+    askDelete: name => ({
+      title: 'Delete this customer?',
+      detail: `${name} will be removed. This cannot be undone.`,
+      confirmLabel: 'Delete',
+    }),
     deleted: 'Deleted',
     deleteFailed: 'Could not delete',
   },

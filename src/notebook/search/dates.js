@@ -1,4 +1,3 @@
-import { memoize } from '../../lib/memoize';
 import { rangesOf } from '../../lib/patterns';
 import {
   MENTIONED_DATE,
@@ -12,16 +11,13 @@ import { toTimestamp } from '../dates';
 const MENTIONS = new RegExp(MENTIONED_DATE, 'g');
 const NOT_FIGURES = new RegExp(`\\D+|${standingAlone(WRITTEN_DATE)}`, 'g');
 
-// The same day is in many histories.
-const plainOf = memoize(plainDate);
-
 // A third of formatDay's time on Hermes, which looks the zone up for each part.
 const localDayOf = time => toTimestamp(new Date(time)).slice(0, 10);
 
 /** The day of `createdAt` and every date in the text, each as YYYY-MM-DD or its start. */
 export const datesIn = (text, createdAt) =>
   [localDayOf(createdAt)]
-    .concat(text.match(MENTIONS)?.map(plainOf) ?? [])
+    .concat(text.match(MENTIONS)?.map(plainDate) ?? [])
     .join();
 
 /** The text's digits, less those of whole dates, which most histories are full of. */
@@ -32,7 +28,8 @@ export function dateTerm(text) {
   const period = readPeriod(text);
   const rangesIn = (folded, field) =>
     rangesOf(MENTIONS, field === 'phone' ? '' : folded).filter(
-      ({ start, end }) => plainOf(folded.slice(start, end)).startsWith(period),
+      ({ start, end }) =>
+        plainDate(folded.slice(start, end)).startsWith(period),
     );
   return period ? [{ column: 'dates', needle: period, rangesIn }] : [];
 }

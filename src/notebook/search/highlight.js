@@ -81,15 +81,12 @@ export function explainMatch(record, marks, noteFields = NOTE_FIELDS) {
  * Every match to mark, as `{ start, end }` ranges by field. A close match is
  * marked only where there is nothing nearer.
  */
-export function findMatches(record, marks) {
+export function findMatches(record, marks, fields = [...FIELDS, 'createdAt']) {
   const rules = rulesFinding(record, marks);
   const exact = rules.filter(({ group }) => group !== 'close');
   const shown = exact.length > 0 ? exact : rules.slice(0, 1);
   const terms = shown.flatMap(rule => rule.terms);
   return Object.fromEntries(
-    [...FIELDS, 'createdAt'].map(field => [
-      field,
-      inOrder(locate(terms, record, field).flat()),
-    ]),
+    fields.map(field => [field, inOrder(locate(terms, record, field).flat())]),
   );
 }

@@ -1,5 +1,5 @@
 import { memoize } from '../../lib/memoize';
-import { createPacer } from '../../lib/pacing';
+import { forEachPaced, yieldToUi } from '../../lib/pacing';
 import { toColumns } from './columns';
 import { Entry } from './entry';
 import { fold } from './fold';
@@ -9,7 +9,6 @@ import { findsNobody } from './result';
 
 // Short enough that a keystroke never waits noticeably.
 const PREPARE_SLICE_MS = 12;
-const PREPARE_STEP = 20;
 
 // Each column's own query joins it, and any other that it needs. +999 loads the phone library.
 const REHEARSALS = {
@@ -62,16 +61,11 @@ export function createSearcher(region) {
   }
 
   async function prepare(records) {
-    const pace = createPacer(PREPARE_SLICE_MS);
     for (const [column, query] of Object.entries(REHEARSALS)) {
-      for (let done = 0; done < records.length; done += PREPARE_STEP) {
-        records
-          .slice(done, done + PREPARE_STEP)
-          .map(record => entryOf(record)[column]);
-        await pace();
-      }
+      const read = record => entryOf(record)[column];
+      await forEachPaced(records, read, PREPARE_SLICE_MS);
       search(records, query);
-      await pace();
+      await yieldToUi();
     }
   }
 

@@ -1,5 +1,7 @@
 import { TEXT } from '../../../constants/text';
-import { NO_NAME, mapFields } from '../../../notebook/customer';
+import { memoize } from '../../../lib/memoize';
+import { forEachPaced } from '../../../lib/pacing';
+import { FIELDS, NO_NAME, mapFields } from '../../../notebook/customer';
 import { secondRecord } from '../../../notebook/secondRecord';
 import { entriesMissingFrom, joinEntries } from '../../../notebook/visits';
 
@@ -23,7 +25,7 @@ export function leftoversOf(other, kept) {
 }
 
 /** The second record for a customer's leftover `fields`, or two if one cannot hold them. */
-export function recordsForLeftovers({ kept, fields }) {
+function toRecords({ kept, fields }) {
   const { name, contact } = fields;
   const owner = { ...kept, name: name || kept.name };
   const toRecord = own => secondRecord(owner, TEXT.backup.fromMerge, own);
@@ -34,4 +36,19 @@ export function recordsForLeftovers({ kept, fields }) {
   return contact
     ? [toRecord(fields), toRecord({ contact: name })]
     : [toRecord({ ...fields, contact: name })];
+}
+
+/** The second records for these leftovers, less those that are among the `records`. */
+export async function secondRecordsFor(leftovers, records) {
+  const namesakes = memoize(() => []);
+  await forEachPaced(records, record => namesakes(record.name).push(record));
+  const isNew = second =>
+    !namesakes(second.name).some(record =>
+      FIELDS.every(field => record[field] === second[field]),
+    );
+  const seconds = [];
+  await forEachPaced(leftovers, each =>
+    seconds.push(...toRecords(each).filter(isNew)),
+  );
+  return seconds;
 }

@@ -1,4 +1,4 @@
-import { createPacer } from '../../../lib/pacing';
+import { forEachPaced } from '../../../lib/pacing';
 import { LIMIT_RECORDS, tooLarge } from '../../../notebook/capacity';
 import { latestCopies } from '../../../notebook/copies';
 import { isTimestamp, respellTimestamp } from '../../../notebook/dates';
@@ -52,12 +52,11 @@ function readManifest(zip, entries) {
 }
 
 async function checkListedCustomers(items) {
-  const pace = createPacer();
   const valid = [];
   const invalid = [];
   const leftOut = new Set();
   let position = 0;
-  for (const item of items) {
+  await forEachPaced(items, item => {
     if (++position > LIMIT_RECORDS) {
       throw tooLarge();
     }
@@ -68,8 +67,7 @@ async function checkListedCustomers(items) {
       valid.push(record);
       unknownKeys.forEach(key => leftOut.add(key));
     }
-    await pace();
-  }
+  });
   return { valid, invalid, unknownKeys: [...leftOut], listedCount: position };
 }
 

@@ -3,10 +3,7 @@ import { useCallback, useEffect, useMemo, useRef } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { AppText } from '../../../components/AppText';
 import { TEXT } from '../../../constants/text';
-import {
-  useNotebook,
-  useNotebookValue,
-} from '../../../notebook/NotebookProvider';
+import { useNotebookValue } from '../../../notebook/NotebookProvider';
 import { ADD_BUTTON_SIZE, GUTTER, SPACE } from '../../../theme/metrics';
 import { CARD_GAP, useCardLayout } from '../hooks/useCardLayout';
 import { useListScroll } from '../hooks/useListScroll';
@@ -20,7 +17,6 @@ const keyOf = (_, index) => String(index);
 
 /** The virtualised cards. They return to their top for a new search or sort. */
 export function CustomerList({ header, onOpen, ...props }) {
-  const { getState } = useNotebook();
   const records = useNotebookValue(state => state.records);
   const result = useNotebookValue(state => state.result);
   const sortOrder = useNotebookValue(state => state.settings.sortOrder);
@@ -33,29 +29,20 @@ export function CustomerList({ header, onOpen, ...props }) {
   const layout = useCardLayout();
   const stride = layout.height + CARD_GAP;
 
-  const offsetOf = useCallback(
-    (index, places) =>
-      headerHeight.current +
-      index * stride -
-      places.filter(place => place < index).length *
-        (stride - layout.headingHeight),
-    [stride, layout],
-  );
+  const offsetOf = index =>
+    headerHeight.current +
+    index * stride -
+    headings.filter(place => place < index).length *
+      (stride - layout.headingHeight);
 
   const { scrollTo, scrollProps } = useListScroll(list);
 
   // With the card before it in view too, so its place in the order is clear.
-  const showCard = useCallback(
-    id => {
-      const now = toRows(getState().records, getState().result);
-      const index = now.rows.findIndex(row => row.id === id);
-      scrollTo(index < 2 ? 0 : offsetOf(index, now.headings) - stride / 2);
-    },
-    [getState, offsetOf, scrollTo, stride],
-  );
-
+  useRevealAdded(id => {
+    const index = rows.findIndex(row => row.id === id);
+    scrollTo(index < 2 ? 0 : offsetOf(index) - stride / 2);
+  });
   useScrollToTop(list);
-  useRevealAdded(showCard);
   useEffect(() => scrollTo(0), [sortOrder, result?.query, scrollTo]);
 
   const marks = result?.marks ?? null;
@@ -98,7 +85,7 @@ export function CustomerList({ header, onOpen, ...props }) {
       getItemLayout={(_, index) => ({
         index,
         length: headings.includes(index) ? layout.headingHeight : stride,
-        offset: offsetOf(index, headings),
+        offset: offsetOf(index),
       })}
       ListHeaderComponent={<View onLayout={measureHeader}>{header}</View>}
       initialNumToRender={7}

@@ -2,7 +2,6 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
 import { Announcement } from '../../../components/Announcement';
-import { Dialog } from '../../../components/Dialog';
 import { Header, HeaderButton } from '../../../components/Header';
 import { Screen } from '../../../components/Screen';
 import { hideToast } from '../../../components/ToastHost';
@@ -18,7 +17,7 @@ export function FormScreen({
   children,
 }) {
   const navigation = useNavigation();
-  const { guard, isLocked, isReopened } = session;
+  const { dialog, isLocked, isReopened } = session;
 
   // One left from the last screen would cover the fields.
   useEffect(hideToast, []);
@@ -53,13 +52,7 @@ export function FormScreen({
         />
       )}
       {children}
-      {guard.isAsking && (
-        <Dialog
-          {...TEXT.editor.askDiscard}
-          onConfirm={guard.discard}
-          onCancel={guard.keepEditing}
-        />
-      )}
+      {dialog}
     </Screen>
   );
 }

@@ -1,9 +1,8 @@
-import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '../../../components/Button';
-import { Dialog } from '../../../components/Dialog';
 import { Message } from '../../../components/Message';
 import { reportFailure } from '../../../components/reportFailure';
+import { useQuestion } from '../../../components/useQuestion';
 import { TEXT } from '../../../constants/text';
 import { useDamageReport } from '../../../hooks/useDamageReport';
 import {
@@ -19,12 +18,10 @@ export function StorageNotice() {
   const { carryOn, dismissRecovery } = useNotebook();
   const recoveredFrom = useNotebookValue(state => state.recoveredFrom);
   const damage = useDamageReport();
-  const [isAsking, setIsAsking] = useState(false);
+  const { ask, dialog } = useQuestion();
 
-  function acceptDamage() {
-    setIsAsking(false);
+  const acceptDamage = () =>
     carryOn().catch(error => reportFailure(WORDS.carryOnFailed, error));
-  }
 
   if (damage) {
     return (
@@ -33,16 +30,10 @@ export function StorageNotice() {
           <Button
             kind="plain"
             label={WORDS.carryOn(damage.count)}
-            onPress={() => setIsAsking(true)}
+            onPress={() => ask(WORDS.askCarryOn(damage.count), acceptDamage)}
           />
         )}
-        {isAsking && (
-          <Dialog
-            {...WORDS.askCarryOn(damage.count)}
-            onConfirm={acceptDamage}
-            onCancel={() => setIsAsking(false)}
-          />
-        )}
+        {dialog}
       </Message>
     );
   }

@@ -1,16 +1,14 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useEffect, useRef, useState } from 'react';
-import { Keyboard } from 'react-native';
+import { useEffect, useRef } from 'react';
+import { TEXT } from '../../../constants/text';
 
 /**
- * Holds back every way out of a form but `leave()`: to ask about changes, or
- * while it saves.
+ * Holds back every way out of a form, to `ask` about changes or while it saves.
+ * Gives the one way that is not held.
  */
-export function useDiscardGuard({ isLocked, hasChanges, dropDraft }) {
+export function useDiscardGuard({ isLocked, hasChanges, dropDraft, ask }) {
   const navigation = useNavigation();
-  const [heldAction, setHeldAction] = useState(null);
   const isLeaving = useRef(false);
-  const mustAsk = hasChanges && !isLocked;
   const isHeld = hasChanges || isLocked;
 
   // On iOS, a question that opens while a swipe is being undone can freeze the screen.
@@ -21,23 +19,16 @@ export function useDiscardGuard({ isLocked, hasChanges, dropDraft }) {
   usePreventRemove(isHeld, ({ data }) => {
     if (isLeaving.current) {
       navigation.dispatch(data.action);
-    } else if (mustAsk) {
-      Keyboard.dismiss();
-      setHeldAction(data.action);
+    } else if (!isLocked) {
+      ask(TEXT.editor.askDiscard, () => {
+        dropDraft();
+        navigation.dispatch(data.action);
+      });
     }
   });
 
-  return {
-    isAsking: mustAsk && heldAction !== null,
-    leave() {
-      isLeaving.current = true;
-      navigation.goBack();
-    },
-    keepEditing: () => setHeldAction(null),
-    discard() {
-      dropDraft();
-      setHeldAction(null);
-      navigation.dispatch(heldAction);
-    },
+  return function leave() {
+    isLeaving.current = true;
+    navigation.goBack();
   };
 }

@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 import { reportFailure } from '../../../components/reportFailure';
 import { showToast } from '../../../components/ToastHost';
+import { useQuestion } from '../../../components/useQuestion';
 import { TEXT } from '../../../constants/text';
 import { onLeaving } from '../../../device/leaving';
 import { useOneAtATime } from '../../../hooks/useOneAtATime';
@@ -17,7 +18,8 @@ export function useFormSession({ id, record, typed, hasChanges }) {
   const [firstTyped] = useState(typed);
   const [isLocked, setIsLocked] = useState(false);
   const dropDraft = () => drafts.drop(id);
-  const guard = useDiscardGuard({ isLocked, hasChanges, dropDraft });
+  const { ask, dialog } = useQuestion();
+  const leave = useDiscardGuard({ isLocked, hasChanges, dropDraft, ask });
   const isUntouched = typed === firstTyped;
   const startedFrom = record?.updatedAt ?? null;
 
@@ -41,12 +43,13 @@ export function useFormSession({ id, record, typed, hasChanges }) {
       return;
     }
     dropDraft();
-    guard.leave();
+    leave();
     showToast(toast);
   }
 
   return {
-    guard,
+    ask,
+    dialog,
     isLocked,
     isReopened: hasChanges && isUntouched,
     save: (write, toast) => runAlone(() => save(write, toast)),

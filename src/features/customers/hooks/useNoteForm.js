@@ -1,5 +1,4 @@
 import { useMemo, useState } from 'react';
-import { Keyboard } from 'react-native';
 import { TEXT } from '../../../constants/text';
 import { readToday, useToday } from '../../../hooks/useToday';
 import { withPlainSigns, withoutInvisible } from '../../../lib/characters';
@@ -29,10 +28,7 @@ function startNote(record, { draft, entry: wanted = draft?.entry }) {
   return { record, entry, firstNote, input, date };
 }
 
-/**
- * The note form, for its route's `id` with the `entry` to correct or a `draft`.
- * `question` is the one being asked, if any, as a Dialog's props.
- */
+/** The note form, for its route's `id` with the `entry` to correct or a `draft`. */
 export function useNoteForm(params, { onFault }) {
   const { findRecord, changeHistory } = useNotebook();
   const [start] = useState(() => startNote(findRecord(params.id), params));
@@ -41,7 +37,6 @@ export function useNoteForm(params, { onFault }) {
   // Null while it follows today.
   const [ownDate, setOwnDate] = useState(start.date);
   const [hasTriedSave, setHasTriedSave] = useState(false);
-  const [question, setQuestion] = useState(null);
   const today = useToday();
 
   const date = ownDate ?? today;
@@ -73,18 +68,6 @@ export function useNoteForm(params, { onFault }) {
   const write = (change, toast) =>
     session.save(() => changeHistory(record, change), toast);
 
-  function ask(words, onYes) {
-    Keyboard.dismiss();
-    setQuestion({
-      ...words,
-      onConfirm() {
-        setQuestion(null);
-        onYes();
-      },
-      onCancel: () => setQuestion(null),
-    });
-  }
-
   function saveNote() {
     if (day === '') {
       setHasTriedSave(true);
@@ -98,14 +81,13 @@ export function useNoteForm(params, { onFault }) {
     }
     const second = secondName(name, TEXT.note.earlier);
     const words = { ...TEXT.note.askMove(length, second), confirmKind: 'main' };
-    ask(words, () => write(change));
+    session.ask(words, () => write(change));
   }
 
   return {
     record,
     entry,
     session,
-    question,
     date: {
       value: date,
       day,
@@ -124,7 +106,7 @@ export function useNoteForm(params, { onFault }) {
       session.isLocked || (field === 'date' ? setOwnDate : changeNote)(text),
     saveNote,
     removeVisit: () =>
-      ask(TEXT.note.askRemove(entry.date), () =>
+      session.ask(TEXT.note.askRemove(entry.date), () =>
         write(history => removeEntry(history, entry), TEXT.note.removed),
       ),
   };

@@ -1,10 +1,10 @@
 import { useCallback, useState } from 'react';
 import { Button } from '../../../components/Button';
-import { Dialog } from '../../../components/Dialog';
 import { BackDisc, Header, HeaderButton } from '../../../components/Header';
 import { reportFailure } from '../../../components/reportFailure';
 import { Screen, ScreenFooter } from '../../../components/Screen';
 import { showToast } from '../../../components/ToastHost';
+import { useQuestion } from '../../../components/useQuestion';
 import { ROUTES } from '../../../constants/routes';
 import { TEXT } from '../../../constants/text';
 import { toRuns } from '../../../lib/runs';
@@ -22,16 +22,17 @@ export function CustomerDetailScreen({ navigation, route }) {
   const { id } = route.params;
   const notebook = useNotebook();
   const { record, matches, target } = useOpenedCustomer(id);
-  const [step, setStep] = useState('viewing');
-  const canChange = useNotebookValue(isWritable) && step !== 'deleting';
+  const { ask, dialog } = useQuestion();
+  const [isDeleting, setIsDeleting] = useState(false);
+  const canChange = useNotebookValue(isWritable) && !isDeleting;
 
   async function deleteCustomer() {
-    setStep('deleting');
+    setIsDeleting(true);
     try {
       await notebook.deleteCustomer(id);
       showToast(TEXT.detail.deleted);
     } catch (error) {
-      setStep('viewing');
+      setIsDeleting(false);
       reportFailure(TEXT.detail.deleteFailed, error);
     }
   }
@@ -67,9 +68,11 @@ export function CustomerDetailScreen({ navigation, route }) {
         <Button
           kind="quietDanger"
           label={TEXT.detail.delete}
-          isBusy={step === 'deleting'}
+          isBusy={isDeleting}
           isDisabled={!canChange}
-          onPress={() => setStep('asking')}
+          onPress={() =>
+            ask(TEXT.detail.askDelete(record.name), deleteCustomer)
+          }
         />
       </CustomerDetails>
       <ScreenFooter>
@@ -79,15 +82,7 @@ export function CustomerDetailScreen({ navigation, route }) {
           onPress={() => navigation.navigate(ROUTES.note, { id })}
         />
       </ScreenFooter>
-      {step === 'asking' && (
-        <Dialog
-          title={TEXT.detail.deleteTitle}
-          detail={TEXT.detail.deleteMessage(record.name)}
-          confirmLabel={TEXT.detail.delete}
-          onConfirm={deleteCustomer}
-          onCancel={() => setStep('viewing')}
-        />
-      )}
+      {dialog}
     </Screen>
   );
 }

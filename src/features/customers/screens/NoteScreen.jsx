@@ -1,5 +1,4 @@
 import { Button } from '../../../components/Button';
-import { Dialog } from '../../../components/Dialog';
 import { ScreenBody } from '../../../components/Screen';
 import { Stack } from '../../../components/Stack';
 import { TEXT } from '../../../constants/text';
@@ -17,7 +16,7 @@ const TALLEST_NOTE = 168;
 export function NoteScreen({ route }) {
   const { focus, roomToType } = useFormFocus();
   const form = useNoteForm(route.params, { onFault: focus.moveTo });
-  const { record, entry, session, question } = form;
+  const { record, entry, session } = form;
   const shared = { focus, readOnly: session.isLocked, onChange: form.change };
 
   return (
@@ -53,7 +52,6 @@ export function NoteScreen({ route }) {
         </Stack>
         <CustomerNotes record={record} />
       </ScreenBody>
-      {question && <Dialog {...question} />}
     </FormScreen>
   );
 }

@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { useDeferredValue, useMemo } from 'react';
 import { AppText } from '../../../components/AppText';
 import { Card } from '../../../components/Card';
 import { Spread } from '../../../components/Stack';
@@ -13,9 +13,11 @@ const WORDS = TEXT.export;
 export function ExportCard({ job }) {
   const { plan, isBusy } = job;
   const { rows, total, search, offeredQuery } = plan;
+  // Neither the tab nor a choice waits for the estimate.
+  const estimated = useDeferredValue(plan, null);
   const pages = useMemo(
-    () => plan.rows.length > 0 && estimatePages(plan),
-    [plan],
+    () => estimated?.rows.length > 0 && estimatePages(estimated),
+    [estimated],
   );
   const option = (isChosen, changes) => ({
     isChosen,

@@ -1,4 +1,4 @@
-import { yieldToUi, createPacer } from '../../../lib/pacing';
+import { forEachPaced, yieldToUi } from '../../../lib/pacing';
 import { formatFileStamp } from '../../../notebook/dates';
 import { finishParts } from './finish';
 import { pageFooter, pageHeader } from './pageText';
@@ -23,11 +23,9 @@ export async function buildWorkbook(
 ) {
   const count = records.length;
   const sheet = startSheet();
-  const pace = createPacer();
-  for (const [index, record] of records.entries()) {
+  await forEachPaced(records, (record, index) => {
     layOutRecord(record, index + 1, plan).forEach(row => addRow(sheet, row));
-    await pace();
-  }
+  });
   onProgress(LAID_OUT);
   await yieldToUi();
 
