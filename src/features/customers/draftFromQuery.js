@@ -12,9 +12,11 @@ const UNFINISHED =
 
 // What is left of "Kim (010-…)" or "Kim <kim@…>, 010-…" without the details.
 const EMPTY_BRACKETS = /[(<[][\s,/]*[)>\]]/g;
-const LOOSE_ENDS = /^[\s,;/|-]+|[\s,;/|(-]+$/g;
+const LOOSE_ENDS = /^[\s,;/|-]+|[\s,;:/|(-]+$/g;
 
-const LABEL = /(?<!\S)[^\s\d:]+:/g;
+// Only these, since in "김철수: 010-…" the word before the colon is the caller.
+const LABEL =
+  /(?<!\S)(?:(?:tel|sms|phone|mobile|cell|name|e?-?mail(?:to)?|전화|휴대폰|핸드폰|번호|연락처|이름|성함|이메일) ?)+:/gi;
 
 // Letters that are not yet part of a syllable.
 const INITIALS = /[ㄱ-ㅣ\u318d\u119e\u11a2]/;
