@@ -1,6 +1,12 @@
 import { expect, test } from '@playwright/test';
 import { customer, seededCustomers } from '../__tests__/support/customers';
-import { controlsOf, launch } from './support/app';
+import {
+  controlsOf,
+  launch,
+  putInStorage,
+  readStored,
+  storeRecords,
+} from './support/app';
 import { setTextScale } from './support/tour';
 
 test('a customer is + and Save, with the keyboard doing the rest', async ({
@@ -210,4 +216,15 @@ test('a second tab is kept out of the notebook', async ({ page, context }) => {
   await page.close();
   await second.reload();
   await expect(app.count).toHaveText('1 customer');
+});
+
+test('a launch removes a stray part from the browser’s database', async ({
+  page,
+}) => {
+  const stray = 'customers.part.stray';
+  await storeRecords(page, [customer()]);
+  await putInStorage(page, { [stray]: JSON.stringify([customer()]) });
+  const app = await launch(page);
+  await expect(app.count).toHaveText('1 customer');
+  await expect.poll(() => readStored(page, stray)).toBe('');
 });

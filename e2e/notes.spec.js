@@ -1,6 +1,6 @@
 import { expect, test } from '@playwright/test';
 import { customer, weeklyVisits } from '../__tests__/support/customers';
-import { controlsOf, launch } from './support/app';
+import { controlsOf, launch, readStored } from './support/app';
 import { setTextScale } from './support/tour';
 
 const NOTE = 'Consultation details';
@@ -9,27 +9,13 @@ const HISTORY = '2026-11-02 뿌리 염색, 두피 클리닉\n'.repeat(120).trim(
 
 /** Closes the page with no warning once the draft is stored, and opens the app again. */
 async function killAndReopen(page, text) {
-  await expect.poll(() => storedDraft(page)).toContain(text);
+  await expect.poll(() => readStored(page, 'draft')).toContain(text);
   const context = page.context();
   await page.close();
   const next = await context.newPage();
   await next.goto('/');
   return controlsOf(next);
 }
-
-const storedDraft = page =>
-  page.evaluate(
-    () =>
-      new Promise(resolve => {
-        indexedDB.open('customer-record-keeper').onsuccess = ({ target }) => {
-          const store = target.result
-            .transaction('notebook')
-            .objectStore('notebook');
-          store.get('draft').onsuccess = read =>
-            resolve(read.target.result ?? '');
-        };
-      }),
-  );
 
 const paste = (page, text) => page.keyboard.insertText(text);
 

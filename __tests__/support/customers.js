@@ -127,6 +127,8 @@ export const weeklyVisits = (count, wordsOf = () => '뿌리 염색, 두피 클�
 export const withThreeRegulars = (count, seed = 1) =>
   seededCustomers(count, { seed }).map((record, index) => ({
     ...record,
-    consultation: [7, 411, 412].includes(index) ? weeklyVisits(150) : '커트',
+    consultation: [7, 411, 412].includes(index)
+      ? weeklyVisits(150, () => '펌')
+      : '커트',
     comment: '',
   }));

@@ -24,6 +24,22 @@ export async function putInStorage(page, values) {
   );
 }
 
+/** A value in the browser's database, or '' if there is none. */
+export const readStored = (page, key) =>
+  page.evaluate(
+    wanted =>
+      new Promise(resolve => {
+        indexedDB.open('customer-record-keeper').onsuccess = ({ target }) => {
+          const store = target.result
+            .transaction('notebook')
+            .objectStore('notebook');
+          store.get(wanted).onsuccess = read =>
+            resolve(read.target.result ?? '');
+        };
+      }),
+    key,
+  );
+
 export async function storeRecords(page, records) {
   const storage = createMemoryStorage();
   await (await openNotebook(storage)).replaceAll(records);
