@@ -51,6 +51,12 @@ test('the search field’s keyboard gives the results the room', async () => {
   expect(chipsAndTabs()).toBe(7);
 });
 
+test('a tap counts too, since a field that kept the focus reports none', async () => {
+  await fireEvent.press(field('Search customers'));
+  await showKeyboard();
+  expect(chipsAndTabs()).toBe(0);
+});
+
 test('a form’s keyboard leaves the list as it is, during + and after Save', async () => {
   await typeInSearch();
   await hideKeyboard();

@@ -29,9 +29,9 @@ const TOUCH_ONLY = { 'aria-hidden': true, accessible: false, tabIndex: -1 };
 
 /**
  * Keeps keystrokes to itself, and sets the query when typing pauses. Its ref
- * has `settle()` to do so at once, and `clear()`.
+ * has `settle()` to do so at once, and `clear()`. A focus or a tap calls `onUse`.
  */
-export function SearchBar({ ref, onFocus, children }) {
+export function SearchBar({ ref, onUse, children }) {
   const styles = useStyles();
   const { setQuery, prepareSearch } = useNotebook();
   const query = useNotebookValue(state => state.query);
@@ -62,13 +62,14 @@ export function SearchBar({ ref, onFocus, children }) {
   // A save or a new sort leaves work that can be done before the first key.
   function startSearch() {
     setHasFocus(true);
-    onFocus();
+    onUse();
     selectAll(input.current, text);
     prepareSearch();
   }
 
   // The next caller replaces the last one. A second tap places the cursor.
   function selectOldText() {
+    onUse();
     if (!wasTapped.current) {
       selectAll(input.current, text);
     }

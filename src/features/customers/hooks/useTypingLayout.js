@@ -9,7 +9,7 @@ const GLIDE_WAIT_MS = 120;
 /**
  * Whether the list `isTyping`: its title, chips and tabs then give their room to
  * the results. That holds while the search field's own keyboard is up, and to
- * the end of a scroll that closes it. The field calls `claimKeyboard` on focus.
+ * the end of a scroll that closes it. The field calls `claimKeyboard`.
  */
 export function useTypingLayout() {
   const navigation = useNavigation();

@@ -67,7 +67,7 @@ export function CustomerListScreen({ navigation }) {
   return (
     <Screen hasKeyboard={isTyping}>
       {isTyping ? <View style={styles.gap} /> : header}
-      <SearchBar ref={searchBar} onFocus={claimKeyboard}>
+      <SearchBar ref={searchBar} onUse={claimKeyboard}>
         {isTyping && count}
       </SearchBar>
       <CustomerList
