@@ -1,5 +1,6 @@
 import { TEXT } from '../constants/text';
 import { logFailure, logFailureOf } from '../lib/log';
+import { forEachPaced } from '../lib/pacing';
 import { checkCapacity } from './capacity';
 import { findRecordFault, stampCustomer } from './customer';
 import { createSearcher } from './search/search';
@@ -163,7 +164,8 @@ export function createNotebook(device) {
     const isDamaged = !isWritable(state);
     const current = isDamaged ? await repository.readAgain() : state.records;
     const { changes, seconds = [] } = await choose(current);
-    const chosen = changes.concat(seconds.map(stampSecond));
+    const chosen = [...changes];
+    await forEachPaced(seconds, second => chosen.push(stampSecond(second)));
     const ids = new Set(chosen.map(({ id }) => id));
     const records = current.filter(({ id }) => !ids.has(id)).concat(chosen);
     if (chosen.length > 0) {
