@@ -1,9 +1,10 @@
 import { mapFields } from '../../src/notebook/customer';
 import { createDrafts } from '../../src/notebook/storage/drafts';
+import { background } from '../support/background';
 import { customer } from '../support/customers';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { openNotebook } from '../support/notebooks';
-import { background, phoneWith } from '../support/stored';
+import { phoneWith } from '../support/stored';
 
 const [EARLIER, KEPT, LATER] = [1, 2, 3].map(
   day => `2027-01-0${day}T00:00:00Z`,

@@ -1,10 +1,10 @@
 import { readBackup } from '../../src/features/backup/archive/readBackup';
 import { describeShortfalls } from '../../src/features/backup/describeShortfalls';
 import customers from '../fixtures/format-1/customers.json';
+import { background } from '../support/background';
 import { readFixture, readStoredFixture } from '../support/fixtures';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { inOrderMade, openNotebook, recordsOf } from '../support/notebooks';
-import { background } from '../support/stored';
 
 const inParts = Array.from({ length: 120 }, (_, index) => ({
   ...customers[0],

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { readCustomer } from '../../src/features/backup/archive/readCustomer';
+import { background } from '../support/background';
 import { customer, seededCustomers } from '../support/customers';
 import { DAMAGE } from '../support/damage';
 import { allowLogs } from '../support/log';
@@ -7,7 +8,6 @@ import { createMemoryStorage } from '../support/memoryStorage';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
   anyChange,
-  background,
   listedKeys,
   longNotes,
   partKeys,

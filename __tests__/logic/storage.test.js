@@ -2,13 +2,13 @@ import fc from 'fast-check';
 import { planMerge } from '../../src/features/backup/archive/merge';
 import { LIMIT_RECORDS } from '../../src/notebook/capacity';
 import { VALUE_LIMIT } from '../../src/notebook/storage/parts';
+import { background } from '../support/background';
 import { customer, seededCustomers } from '../support/customers';
 import { allowLogs } from '../support/log';
 import { createMemoryStorage } from '../support/memoryStorage';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
   anyChange,
-  background,
   gist,
   listedKeys,
   longNotes,

@@ -1,11 +1,11 @@
 import fc from 'fast-check';
 import { readCustomer } from '../../src/features/backup/archive/readCustomer';
+import { background } from '../support/background';
 import { customer } from '../support/customers';
 import { DAMAGE } from '../support/damage';
 import { allowLogs } from '../support/log';
 import { openNotebook, recordsOf, storedRecords } from '../support/notebooks';
 import {
-  background,
   listedKeys,
   longNotes,
   partKeys,

@@ -18,11 +18,12 @@ import {
   searchFor,
   type,
 } from '../support/app';
+import { background } from '../support/background';
 import { customer } from '../support/customers';
 import { DAMAGE } from '../support/damage';
 import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
-import { background, longNotes, partKeys, phoneWith } from '../support/stored';
+import { longNotes, partKeys, phoneWith } from '../support/stored';
 import { readWorkbook } from '../support/workbooks';
 import { backupOf } from '../support/zips';
 

@@ -16,10 +16,10 @@ import {
   stored,
   type,
 } from '../support/app';
+import { background } from '../support/background';
 import { customer } from '../support/customers';
 import { allowLogs } from '../support/log';
 import { phone } from '../support/phone';
-import { background } from '../support/stored';
 
 const NOTE = 'Consultation details';
 const REOPENED = 'Your unsaved draft has been reopened.';

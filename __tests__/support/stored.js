@@ -13,8 +13,6 @@ export const listedKeys = storage =>
 /** For a store's `beforeRead`, `beforeWrite` and their like. */
 export const refuse = () => Promise.reject(new Error('Refused'));
 
-export { background };
-
 // 48 fit in one value, and 49 do not.
 export const longNotes = count =>
   Array.from({ length: count }, () =>

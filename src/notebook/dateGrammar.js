@@ -6,7 +6,7 @@ import { memoize } from '../lib/memoize';
  */
 
 export const YEAR = '(?:19|20)\\d\\d';
-export const MONTH = '(?:1[0-2]|0?[1-9])';
+const MONTH = '(?:1[0-2]|0?[1-9])';
 export const DAY = '(?:3[01]|[12]\\d|0?[1-9])';
 
 /** The 1218 of 20261218. */

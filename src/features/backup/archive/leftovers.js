@@ -29,13 +29,14 @@ function toRecords({ kept, fields }) {
   const { name, contact } = fields;
   const owner = { ...kept, name: name || kept.name };
   const toRecord = own => secondRecord(owner, TEXT.backup.fromMerge, own);
-  if (toRecord(fields).name.startsWith(name.trim())) {
-    return [toRecord(fields)];
+  const second = toRecord(fields);
+  if (second.name.startsWith(name.trim())) {
+    return [second];
   }
   // A leftover name that the label cuts short goes whole in Other contact.
   return contact
-    ? [toRecord(fields), toRecord({ contact: name })]
-    : [toRecord({ ...fields, contact: name })];
+    ? [second, toRecord({ contact: name })]
+    : [{ ...second, contact: name }];
 }
 
 /** The second records for these leftovers, less those that are among the `records`. */

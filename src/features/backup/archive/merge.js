@@ -43,9 +43,11 @@ export async function planMerge(current, incoming) {
 /** The plan for the notebook's `merge`, with the `seconds` that keep any leftovers. */
 export async function mergeBackup(current, incoming, shouldKeepBoth) {
   const plan = await planMerge(current, incoming);
+  if (!shouldKeepBoth || plan.leftovers.length === 0) {
+    return plan;
+  }
   const merged = byId(current.concat(plan.changes)).values();
-  const leftovers = shouldKeepBoth ? plan.leftovers : [];
-  return { ...plan, seconds: await secondRecordsFor(leftovers, merged) };
+  return { ...plan, seconds: await secondRecordsFor(plan.leftovers, merged) };
 }
 
 /** The phone's customers who have words that the backup lacks. */

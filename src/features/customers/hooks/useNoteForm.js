@@ -21,18 +21,18 @@ const isBlank = note => withoutInvisible(note).trim() === '';
 /** What the form opens with. If the entry has gone, the note is a new one. */
 function startNote(record, { draft, entry: wanted = draft?.entry }) {
   const entry = findEntry(entriesOf(record.consultation), wanted);
-  const firstNote = entry ? noteOf(entry) : '';
-  const value = draft?.fields.consultation ?? firstNote;
+  const storedNote = entry ? noteOf(entry) : '';
+  const value = draft?.fields.consultation ?? storedNote;
   const input = { value, cursor: cursorAt(value.length) };
   const date = draft?.day ?? (entry?.date || null);
-  return { record, entry, firstNote, input, date };
+  return { record, entry, storedNote, input, date };
 }
 
 /** The note form, for its route's `id` with the `entry` to correct or a `draft`. */
 export function useNoteForm(params, { onFault }) {
   const { findRecord, changeHistory } = useNotebook();
   const [start] = useState(() => startNote(findRecord(params.id), params));
-  const { record, entry, firstNote } = start;
+  const { record, entry, storedNote } = start;
   const [{ value: note, notice, cursor }, setInput] = useState(start.input);
   // Null while it follows today.
   const [ownDate, setOwnDate] = useState(start.date);
@@ -48,7 +48,7 @@ export function useNoteForm(params, { onFault }) {
   const limit = longestNote(visit);
   const isTooLong = note.trim().length > limit;
   const hasChanges = entry
-    ? note !== firstNote || (entry.date !== '' && day !== entry.day)
+    ? note !== storedNote || (entry.date !== '' && day !== entry.day)
     : !isBlank(note);
   const typed = useMemo(
     () => ({
@@ -101,7 +101,7 @@ export function useNoteForm(params, { onFault }) {
       error: isTooLong && TEXT.rules.tooLong(limit),
     },
     // A visit that has only its date may stay so. Words go only by Remove visit.
-    canSave: !isTooLong && (!isBlank(note) || (!!entry && note === firstNote)),
+    canSave: !isTooLong && (!isBlank(note) || (!!entry && note === storedNote)),
     change: (field, text) =>
       session.isLocked || (field === 'date' ? setOwnDate : changeNote)(text),
     saveNote,
